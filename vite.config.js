@@ -3,7 +3,7 @@ import purgeCss from '@fullhuman/postcss-purgecss'
 import react from '@vitejs/plugin-react'
 import { defineConfig } from 'vite'
 import { officeEngine } from './scripts/vite/officeEngine.js'
-import { staticSite } from './scripts/vite/staticSite.js'
+import { previewPages, staticSite } from './scripts/vite/staticSite.js'
 import { ISOLATION_HEADERS, SITE_HEADERS } from './src/scripts/catalogue/headers.js'
 
 const inProject = (file) => path.join(import.meta.dirname, file)
@@ -19,7 +19,7 @@ export default defineConfig(({ command }) => ({
     // The dev server's root is dev/, so every path here is absolute
     publicDir: inProject('public'),
     envDir: inProject('.'),
-    plugins: [react(), officeEngine(), staticSite()],
+    plugins: [react(), officeEngine(), staticSite(), previewPages()],
     css: { postcss: { plugins: command === 'build' ? [usedStylesOnly] : [] } },
     worker: { format: 'es' },
     // The policy lets no font or wasm file come from a data: address

@@ -8,6 +8,7 @@ import {
     downloadButton,
     enterPassword,
     errorBox,
+    open,
     pressConvert,
     setOptions,
 } from './support/visitor.js'
@@ -24,8 +25,7 @@ for (const path of [
     '/nowhere',
 ]) {
     test(`${path} meets WCAG 2.2 AA, unfolded and with its errors shown`, async ({ page }) => {
-        await page.goto(path)
-        await page.locator('footer').waitFor()
+        await open(page, path)
         const opener = page.locator('main :is([aria-expanded=false], [type=submit])').first()
         if (await opener.isVisible()) await opener.click()
         await expectAccessible(page)

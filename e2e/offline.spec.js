@@ -1,20 +1,17 @@
 import { readFileSync } from 'node:fs'
+import { BLANK_PAGE } from '../src/scripts/catalogue/offline.js'
 import { FIXED_PAGES } from '../src/scripts/catalogue/routes.js'
 import { test } from './support/plainHost.js'
 import { decode, photo } from './support/samples.js'
 import { expect } from './support/test.js'
-import { choose, convert, convertButton, download, errorBox } from './support/visitor.js'
+import { choose, convert, convertButton, download, errorBox, open } from './support/visitor.js'
 
-async function open(page, path) {
-    await page.goto(path)
-    await page.locator('footer').waitFor()
-}
+const updateButton = (page) => page.getByRole('button', { name: 'Update now' })
 
 /** Makes the host serve a release whose page says which it is, and whose engines are the same. */
 function release(file, content) {
-    if (file === '/index.html') return `${content}`.replace('<html', '<html data-release="next"')
-    if (file === '/sw.js')
-        return `${content}`.replace(/(?<=\/index\.html\W+revision\W+)sha256/, 'next')
+    if (file === BLANK_PAGE) return `${content}`.replace('<html', '<html data-release="next"')
+    if (file === '/sw.js') return `${content}`.replace(/(?<=\.html\W+revision\W+)sha256/, 'next')
     return content
 }
 
@@ -84,8 +81,7 @@ test('one control fetches every engine, and one frees the space', async ({ page,
     await expect(page.getByText(/^0 Bytes of/)).toBeVisible()
 })
 
-// Unreliable: in some runs the new version does not become active in time, for a reason not yet known
-test.fixme('an update waits out a conversion and other tabs, and fetches no engine again', async ({
+test('an update waits out a conversion and other tabs, and fetches no engine again', async ({
     page,
     host,
     context,
@@ -103,20 +99,37 @@ test.fixme('an update waits out a conversion and other tabs, and fetches no engi
     host.alter = release
     await waitForUpdate(page)
     const otherTab = await context.newPage()
-    await open(otherTab, '/')
+    await open(otherTab, '/convert/pdf-to-text')
+    await updateButton(otherTab).click()
+    await expect(otherTab.getByText('Close your other Turnleaf tabs first')).toBeVisible()
     await expect(otherTab.locator('html')).not.toHaveAttribute('data-release')
     await otherTab.close()
+
     await expect(page.getByRole('progressbar')).toBeVisible()
     letEngineLoad()
     expect(await decode((await download(page)).buffer)).toMatchObject({ format: 'png' })
+    await expect(updateButton(page)).toBeHidden()
 
     host.requested.length = 0
-    // The browser can be slow to let go of a closed tab or the old worker. A later visit then does it.
-    await expect(async () => {
-        await page.goto('about:blank')
-        await open(page, '/convert/jpg-to-png')
-        expect(await page.locator('html').getAttribute('data-release')).toBe('next')
-    }).toPass({ timeout: 90_000 })
+    await page.getByRole('button', { name: /^Remove/ }).click()
+    await updateButton(page).click()
+    await expect(page.locator('html')).toHaveAttribute('data-release', 'next')
     await convert(page, 'jpg-to-png', file)
     expect(host.requested.filter((path) => path.startsWith('/assets/'))).toEqual([])
+})
+
+test('an update that nobody asks for takes over once the site is left', async ({
+    page,
+    host,
+    context,
+}) => {
+    await open(page, '/')
+    host.alter = release
+    const [worker] = await Promise.all([context.waitForEvent('serviceworker'), waitForUpdate(page)])
+
+    await page.goto('about:blank')
+    await expect.poll(() => worker.evaluate(() => self.serviceWorker.state)).toBe('activated')
+    await host.setOnline(false)
+    await open(page, '/')
+    await expect(page.locator('html')).toHaveAttribute('data-release', 'next')
 })

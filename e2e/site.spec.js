@@ -2,7 +2,7 @@ import { readdirSync, readFileSync } from 'node:fs'
 import { gzipSync } from 'node:zlib'
 import { decode, photo } from './support/samples.js'
 import { expect, test } from './support/test.js'
-import { convertButton, downloadButton } from './support/visitor.js'
+import { convertButton, downloadButton, open } from './support/visitor.js'
 
 test('every link leads to a page of its own, but for the two that the site lacks', async ({
     page,
@@ -15,8 +15,7 @@ test('every link leads to a page of its own, but for the two that the site lacks
     const paths = new Set(['/'])
     const titles = new Set()
     for (const path of paths) {
-        await page.goto(path)
-        await page.locator('footer').waitFor()
+        await open(page, path)
         const found = await page.evaluate(() => ({
             links: [...document.querySelectorAll('a[href^="/"]:not([target])')].map(
                 (link) => link.pathname,
@@ -71,8 +70,7 @@ test('the build holds no stand-in', async ({ page }) => {
 test('the keyboard alone converts a file, really, even where the address asks for the simulation', async ({
     page,
 }) => {
-    await page.goto('/convert/jpg-to-png?converter=simulated')
-    await page.locator('footer').waitFor()
+    await open(page, '/convert/jpg-to-png?converter=simulated')
     await page.keyboard.press('Tab')
     await expect(page.getByRole('link', { name: 'Skip to content' })).toBeInViewport()
     for (const key of ['Enter', 'Tab', 'Tab', 'Tab']) await page.keyboard.press(key)
@@ -105,6 +103,27 @@ test.describe('before any of the app has loaded', () => {
         await page.reload()
         await expect(page.locator('html')).toHaveAttribute('data-bs-theme', 'dark')
     })
+
+    test('a page shows and its links work, but it takes no file or password', async ({ page }) => {
+        await page.route('/assets/*.js', (route) => route.abort())
+        await page.goto('/convert/pdf-to-word')
+        await expect(page.getByRole('heading', { level: 1, name: 'PDF to Word' })).toBeVisible()
+        await expect(page.locator('input[type=file]')).toHaveCount(0)
+
+        await page.getByRole('link', { name: 'Log In' }).click()
+        await expect(page.getByLabel('Password')).toBeDisabled()
+    })
+
+    for (const path of ['/', '/convert/pdf-to-word', '/blog/jpg-png-or-webp']) {
+        test(`${path} already looks as it will`, async ({ page }) => {
+            await open(page, path)
+            const started = await page.screenshot({ fullPage: true })
+            await page.route('/assets/*.js', (route) => route.abort())
+            await page.reload()
+            await page.locator('.first-paint footer').waitFor()
+            expect(started.equals(await page.screenshot({ fullPage: true }))).toBe(true)
+        })
+    }
 })
 
 test('the footer leads to a notice for every dependency', async ({ page, request }) => {

@@ -1,7 +1,7 @@
 import { loadBack } from '../test/fixtures/pdfReading.js'
 import { pdf, decode, photo, unzip } from './support/samples.js'
 import { expect, test } from './support/test.js'
-import { choose, convert, download, pressConvert, setOptions } from './support/visitor.js'
+import { choose, convert, download, open, pressConvert, setOptions } from './support/visitor.js'
 
 test('someone with 20 holiday photos gets them all in one ZIP', async ({ page }) => {
     // Two cameras have numbered their photos alike
@@ -54,7 +54,7 @@ test('someone who needs page 3 gets that page alone, and then another', async ({
 
 test('someone who knows no tool drops a file, and goes on from its result', async ({ page }) => {
     const { name, buffer } = await pdf(['Poster'])
-    await page.goto('/')
+    await open(page, '/')
     const dataTransfer = await page.evaluateHandle(
         ([fileName, bytes]) => {
             const transfer = new DataTransfer()

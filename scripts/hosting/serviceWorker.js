@@ -4,8 +4,8 @@ import { build, normalizePath } from 'vite'
 import { ENGINE_LIST, SERVICE_WORKER } from '../../src/scripts/catalogue/offline.js'
 import { integrityOf } from '../../src/scripts/files/integrity.js'
 
-// The service worker answers every address with the one index.html, and browsers prefer .woff2
-const NEVER_ASKED_FOR = /\/index\.html$|^404\.html$|^_headers$|\.woff$/
+// The service worker answers every address with the blank page, and browsers prefer .woff2
+const NEVER_ASKED_FOR = /index\.html$|^404\.html$|^_headers$|\.woff$/
 
 async function filesIn(dir) {
     const entries = await readdir(dir, { recursive: true, withFileTypes: true })

@@ -1,8 +1,10 @@
+import { existsSync } from 'node:fs'
 import { mkdir, readFile, writeFile } from 'node:fs/promises'
 import path from 'node:path'
+import { BLANK_PAGE } from '../../src/scripts/catalogue/offline.js'
 import { headersFile } from '../hosting/headers.js'
 import { licenceNotices } from '../hosting/licences.js'
-import { routePages } from '../hosting/routePages.js'
+import { pageFileOf, routePages } from '../hosting/routePages.js'
 import { buildServiceWorker } from '../hosting/serviceWorker.js'
 
 const FIRST_PAINT_FONT = /ibm-plex-\w+-latin-\d+-normal-.+\.woff2$/
@@ -57,6 +59,23 @@ export function staticSite() {
                     .map(({ fileName }) => fileName)
                 await buildServiceWorker({ root, dir, pageAssets })
             },
+        },
+    }
+}
+
+/** Vite's preview would answer an address that has no closing slash with the home page. */
+export function previewPages() {
+    return {
+        name: 'preview-pages',
+        configurePreviewServer({ config, middlewares }) {
+            const isBuilt = (file) =>
+                existsSync(path.resolve(config.root, config.build.outDir) + file)
+            middlewares.use((request, response, next) => {
+                const { pathname } = new URL(request.url, 'file:')
+                const file = pageFileOf(pathname)
+                if (!path.extname(pathname)) request.url = isBuilt(file) ? file : BLANK_PAGE
+                next()
+            })
         },
     }
 }

@@ -20,7 +20,7 @@ const LegalPage = lazy(() => import('./pages/LegalPage.jsx'))
 const PostPage = lazy(() => import('./pages/blog/PostPage.jsx'))
 const PricingPage = lazy(() => import('./pages/PricingPage.jsx'))
 
-/** Takes { converter, accounts, contact, shelf }. All but the converter may be missing. */
+/** Takes { converter, accounts, contact, shelf, updates }. All but the converter may be missing. */
 export function App(services) {
     return (
         <ServicesContext value={services}>

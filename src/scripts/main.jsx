@@ -7,7 +7,7 @@ import { workers } from './workers/spawn.js'
 
 const contactAddress = import.meta.env.VITE_CONTACT_EMAIL
 
-startOffline().then(({ needsReload, controlled, shelf }) => {
+startOffline().then(({ needsReload, controlled, shelf, updates }) => {
     if (needsReload) return location.reload()
     return mount({
         // An engine fetched before the service worker is in control would not be kept
@@ -15,5 +15,6 @@ startOffline().then(({ needsReload, controlled, shelf }) => {
         accounts: null,
         contact: contactAddress ? createMailContact(contactAddress) : null,
         shelf,
+        updates,
     })
 })

@@ -6,6 +6,16 @@
     min-height: 100vh;
 }
 
+/* The prerendered page. It is off for too short a time to be worth showing as such. */
+.first-paint {
+    display: contents;
+}
+
+.first-paint :is(.btn, .form-check-input, .form-check-label) {
+    opacity: 1 !important;
+    pointer-events: auto !important;
+}
+
 .container {
     --bs-gutter-x: 2rem;
 

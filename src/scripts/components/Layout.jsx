@@ -1,4 +1,3 @@
-import { Suspense } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Outlet, useLocation } from 'react-router-dom'
 import { PageBoundary } from './PageBoundary.jsx'
@@ -14,15 +13,13 @@ export function Layout() {
                 {t('nav.skip')}
             </a>
             <SiteHeader />
-            {/* The footer waits with the page, or it would jump down when the page arrives */}
-            <Suspense>
-                <main id="content" className="container" tabIndex={-1}>
-                    <PageBoundary key={pathname}>
-                        <Outlet />
-                    </PageBoundary>
-                </main>
-                <SiteFooter />
-            </Suspense>
+            {/* With no Suspense around it, what is on screen stays until a lazy page has come */}
+            <main id="content" className="container" tabIndex={-1}>
+                <PageBoundary key={pathname}>
+                    <Outlet />
+                </PageBoundary>
+            </main>
+            <SiteFooter />
         </>
     )
 }

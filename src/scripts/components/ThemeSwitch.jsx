@@ -6,7 +6,9 @@ import { storePreferences } from './preferences.js'
 
 export function ThemeSwitch() {
     const { t } = useTranslation()
-    const [isDark, setDark] = useState(document.documentElement.dataset.bsTheme === 'dark')
+    const [isDark, setDark] = useState(
+        globalThis.document?.documentElement.dataset.bsTheme === 'dark',
+    )
 
     function flip() {
         const theme = isDark ? 'light' : 'dark'

@@ -1,4 +1,4 @@
-/** A value that React can follow with useSyncExternalStore. */
+/** A value that a component can follow with `useStore`. */
 export function createStore(state) {
     const listeners = new Set()
     return {

@@ -1,5 +1,7 @@
 import { SERVICE_WORKER } from '../catalogue/offline.js'
 import { createEngineShelf } from './engineShelf.js'
+import { ask, next } from './messages.js'
+import { watchForUpdates } from './updates.js'
 
 const LONGEST_WAIT_MS = 20_000
 
@@ -10,15 +12,6 @@ const orGiveUp = (work) =>
         new Promise((resolve) => setTimeout(resolve, LONGEST_WAIT_MS)),
     ])
 
-const next = (target, event) =>
-    new Promise((resolve) => target.addEventListener(event, resolve, { once: true }))
-
-function ask(worker, question) {
-    const { port1, port2 } = new MessageChannel()
-    worker.postMessage(question, [port2])
-    return new Promise((resolve) => (port1.onmessage = ({ data }) => resolve(data)))
-}
-
 async function gainControl(container) {
     const { installing, waiting, active } = await container.register(SERVICE_WORKER)
     const worker = active ?? waiting ?? installing
@@ -28,9 +21,9 @@ async function gainControl(container) {
 }
 
 /**
- * Registers the service worker. Call it before anything is drawn: that is the one moment at which
- * a reload can lose nothing, and `needsReload` says whether one is due.
- * -> { needsReload, controlled, shelf }, which is empty in a browser without service workers
+ * Registers the service worker. Call it before the app starts: until then a reload can lose
+ * nothing, and `needsReload` says whether one is due.
+ * -> { needsReload, controlled, shelf, updates }, which is empty in a browser without service workers
  */
 export async function startOffline() {
     const container = navigator.serviceWorker
@@ -45,5 +38,9 @@ export async function startOffline() {
         await registering
         if (container.controller) return { needsReload: true }
     }
-    return { controlled: wasControlled || registering, shelf: createEngineShelf(registering) }
+    return {
+        controlled: wasControlled || registering,
+        shelf: createEngineShelf(registering),
+        updates: watchForUpdates(container),
+    }
 }

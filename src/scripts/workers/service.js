@@ -3,7 +3,7 @@ import { addPlugins, createHandlerBoundToURL, precacheAndRoute } from 'workbox-p
 import { NavigationRoute, registerRoute } from 'workbox-routing'
 import { CacheFirst } from 'workbox-strategies'
 import { SITE_HEADERS } from '../catalogue/headers.js'
-import { ENGINE_CACHE } from '../catalogue/offline.js'
+import { BLANK_PAGE, ENGINE_CACHE } from '../catalogue/offline.js'
 import { integrityOf } from '../files/integrity.js'
 
 /* global BUILT_FILES -- the build writes its list of files in place of this name */
@@ -67,6 +67,13 @@ async function dropOutdatedEngines() {
 
 const MESSAGES = {
     claim: () => self.clients.claim(),
+
+    /** Any tab but the one that asks would be left without the files of its version. */
+    async takeOver() {
+        const isOnlyTab = (await self.clients.matchAll({ includeUncontrolled: true })).length === 1
+        if (isOnlyTab) self.skipWaiting()
+        return isOnlyTab
+    },
 }
 
 clientsClaim()
@@ -78,7 +85,7 @@ registerRoute(
         sameOrigin && request.cache !== 'no-store' && engineAt(request.url),
     keepOnFirstUse,
 )
-registerRoute(new NavigationRoute(createHandlerBoundToURL('/index.html')))
+registerRoute(new NavigationRoute(createHandlerBoundToURL(BLANK_PAGE)))
 
 self.addEventListener('install', (event) => event.waitUntil(renewEngines(event)))
 self.addEventListener('activate', (event) => event.waitUntil(dropOutdatedEngines()))

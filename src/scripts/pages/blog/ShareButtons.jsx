@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next'
 
 export function ShareButtons({ title }) {
     const { t } = useTranslation()
-    const url = location.href
+    const url = globalThis.location?.href ?? ''
     // The promise rejects when the visitor closes the sheet, which is no fault
     const share = () => navigator.share({ title, url }).catch(() => {})
 
@@ -13,7 +13,7 @@ export function ShareButtons({ title }) {
             role="group"
             aria-label={t('post.share.label')}
         >
-            {navigator.share && (
+            {globalThis.navigator?.share && (
                 <button type="button" className="btn btn-plain" onClick={share}>
                     <ShareIcon /> {t('post.share.sheet')}
                 </button>

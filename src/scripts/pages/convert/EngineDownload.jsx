@@ -1,12 +1,11 @@
-import { useSyncExternalStore } from 'react'
 import { useTranslation } from 'react-i18next'
 import { ProgressBar } from '../../components/ProgressBar.jsx'
 import { useServices } from '../../components/services.js'
+import { useStore } from '../../components/useStore.js'
 
 export function EngineDownload() {
     const { t } = useTranslation()
-    const { subscribe, current } = useServices().converter.engineDownload
-    const download = useSyncExternalStore(subscribe, current)
+    const download = useStore(useServices().converter.engineDownload)
     if (!download) return null
 
     return (

@@ -1,5 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import { Tick } from '../../components/Field.jsx'
+import { useServices } from '../../components/services.js'
 import { ConvertControls } from './ConvertControls.jsx'
 import { EngineDownload } from './EngineDownload.jsx'
 import { ErrorBox } from './ErrorBox.jsx'
@@ -10,6 +11,7 @@ import { useOptions } from './options/useOptions.js'
 import { pageRangeProblem } from './options/values.js'
 import { Results } from './results/Results.jsx'
 import { JOINED } from './state/runs.js'
+import { UpdateOffer } from './UpdateOffer.jsx'
 import { PasswordForm } from './upload/PasswordForm.jsx'
 import { UploadBox } from './upload/UploadBox.jsx'
 import { useWorkbench } from './useWorkbench.js'
@@ -24,6 +26,7 @@ function obstacleToJoining(tool, entries) {
 
 export function Workbench({ tool }) {
     const { t } = useTranslation()
+    const { updates } = useServices()
     const { workbench, box, entries, runs, summary } = useWorkbench(tool)
     const options = useOptions({
         tool,
@@ -60,6 +63,7 @@ export function Workbench({ tool }) {
                 {single && (
                     <PasswordForm entry={single} onSubmit={workbench.entries.unlock} autoFocus />
                 )}
+                {updates && !entries.length && <UpdateOffer updates={updates} />}
             </section>
 
             {hasFile && (

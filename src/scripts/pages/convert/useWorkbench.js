@@ -1,9 +1,10 @@
-import { useEffect, useState, useSyncExternalStore } from 'react'
+import { useEffect, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { useLocation } from 'react-router-dom'
 import { useHandedFiles } from '../../components/Handover.jsx'
 import { useServices } from '../../components/services.js'
 import { useToast } from '../../components/Toasts.jsx'
+import { useStore } from '../../components/useStore.js'
 import { summarise } from './state/summary.js'
 import { createWorkbench } from './state/workbench.js'
 import { formatLabel, stageOf } from './wording.js'
@@ -40,8 +41,6 @@ const TOASTS = {
         }
     },
 }
-
-const useStore = ({ subscribe, current }) => useSyncExternalStore(subscribe, current)
 
 /** A workbench that lives as long as the page, and its present state. */
 export function useWorkbench(tool) {

@@ -1,10 +1,11 @@
 import { DownloadIcon } from '@primer/octicons-react'
-import { useEffect, useSyncExternalStore } from 'react'
+import { useEffect } from 'react'
 import { useTranslation } from 'react-i18next'
 import { Notice } from '../../components/Notice.jsx'
 import { ProgressBar } from '../../components/ProgressBar.jsx'
 import { Section } from '../../components/Section.jsx'
 import { useServices } from '../../components/services.js'
+import { useStore } from '../../components/useStore.js'
 
 function Unavailable() {
     const { t } = useTranslation()
@@ -13,7 +14,7 @@ function Unavailable() {
 
 function Shelf({ shelf }) {
     const { t } = useTranslation()
-    const state = useSyncExternalStore(shelf.subscribe, shelf.current)
+    const state = useStore(shelf)
     useEffect(() => {
         shelf.measure()
     }, [shelf])

@@ -19,7 +19,7 @@ export function RefusalDialog({ refused, onBrowse }) {
         <Modal
             isOpen={isOpen}
             onRequestClose={close}
-            appElement={document.getElementById('root')}
+            appElement={globalThis.document?.getElementById('root')}
             className="plate refusal-dialog"
             overlayClassName="refusal-backdrop"
             aria={{ labelledby: 'refusal-title', describedby: 'refusal-message' }}
