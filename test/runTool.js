@@ -1,6 +1,7 @@
 // Runs recipes and engines in Node, as a worker would, with files on disk in place of addresses.
 import { readFile } from 'node:fs/promises'
 import path from 'node:path'
+import { formatFor } from '../src/scripts/engines/identify.js'
 import { createJob } from '../src/scripts/recipes/job.js'
 import { convert, inspect } from '../src/scripts/recipes/requests.js'
 import * as fonts from './assets/fonts.js'
@@ -26,7 +27,14 @@ export function inspectWith(toolId, file, { password, page } = {}) {
 }
 
 /** Converts a File, or a list of inputs. -> { outputs: [{ name, blob }], notes } */
-export function convertWith(toolId, file, { password, options, page } = {}) {
-    const inputs = Array.isArray(file) ? file : [{ file, password }]
-    return convert({ inputs, options }, jobFor(toolId, page))
+export async function convertWith(toolId, file, { password, options, page } = {}) {
+    const job = jobFor(toolId, page)
+    const withFormat = async (input) => ({
+        ...input,
+        format: await formatFor(job.tool, input.file),
+    })
+    const inputs = await Promise.all(
+        (Array.isArray(file) ? file : [{ file, password }]).map(withFormat),
+    )
+    return convert({ inputs, options }, job)
 }

@@ -23,6 +23,7 @@ const NEVER_SHOWN =
 
 // What engines/office/libre reads or replaces in the glue
 const INTERNALS = [
+    'MEMFS',
     'PThread',
     'cleanupThread',
     'getCppExceptionTag',

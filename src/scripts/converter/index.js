@@ -22,7 +22,7 @@ export function createConverter({ spawnLight, office, ready }) {
         cores: Math.min(navigator.hardwareConcurrency, MOST_WORKERS),
         budgetMb: (navigator.deviceMemory ?? ASSUMED_DEVICE_GB) * 1024 * SHARE_OF_MEMORY,
     })
-    const expectedMb = new WeakMap()
+    const inspected = new WeakMap()
 
     async function run(name, request, controls) {
         if (typeof WebAssembly === 'undefined') throw new Failure('unsupportedBrowser')
@@ -44,15 +44,22 @@ export function createConverter({ spawnLight, office, ready }) {
         /** -> { format, locked, pages, sheets, notes } */
         async inspect({ signal, ...request }) {
             const facts = await run('inspect', request, { signal })
-            expectedMb.set(request.file, facts.memoryMb)
+            inspected.set(request.file, facts)
             return facts
         },
 
-        /** Each input is { file, password, pages, rotation }. -> { outputs: [{ name, blob }], notes } */
+        /**
+         * Each input is { file, password, pages, rotation }, with a file that has been inspected.
+         * -> { outputs: [{ name, blob }], notes }
+         */
         async convert({ signal, onProgress, ...request }) {
-            const total = request.inputs.reduce((sum, { file }) => sum + expectedMb.get(file), 0)
+            const inputs = request.inputs.map((input) => ({
+                ...input,
+                format: inspected.get(input.file).format,
+            }))
+            const total = inputs.reduce((sum, { file }) => sum + inspected.get(file).memoryMb, 0)
             const controls = { signal, onProgress, memoryMb: total || undefined }
-            const { duration, ...result } = await run('convert', request, controls)
+            const { duration, ...result } = await run('convert', { ...request, inputs }, controls)
             // The worker's own time, for the browser's profiler and the benchmark
             performance.measure('conversion', { end: performance.now(), duration })
             return result

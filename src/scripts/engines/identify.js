@@ -3,6 +3,7 @@ import { bytesOf } from '../files/bytes.js'
 import { Failure } from '../files/failure.js'
 import { extensionOf } from '../files/names.js'
 import { SIGNATURE_BYTES, signatureOf } from '../files/signatures.js'
+import { formatOfType, normalType } from '../files/types.js'
 import { asLoadFailure } from './loading.js'
 import { openCompound } from './office/compound.js'
 
@@ -35,10 +36,10 @@ async function insideZip(file) {
 async function insideCompound(file) {
     const bytes = await bytesOf(file)
     try {
-        const { has } = openCompound(bytes)
-        return (
-            Object.keys(COMPOUND_STREAMS).find((id) => COMPOUND_STREAMS[id].some(has)) ?? 'unknown'
-        )
+        const { has, lacksEntries } = openCompound(bytes)
+        const format = Object.keys(COMPOUND_STREAMS).find((id) => COMPOUND_STREAMS[id].some(has))
+        if (!format && lacksEntries) throw new Failure('damaged')
+        return format ?? 'unknown'
     } catch (error) {
         throw Failure.from(error, 'damaged')
     }
@@ -60,3 +61,7 @@ export async function identify(file, family) {
     if (format === 'unknown') throw new Failure('unknownFormat', { extension })
     throw new Failure('otherFormat', { format, extension })
 }
+
+/** A tool without a family treats its input as plain bytes. */
+export const formatFor = ({ family }, file) =>
+    family ? identify(file, family) : formatOfType(normalType(file))

@@ -1,4 +1,5 @@
 import { checkPackage } from '../engines/office/checkPackage.js'
+import { checkCompound } from '../engines/office/damage/index.js'
 import { toPdf } from '../engines/office/toPdf.js'
 import { unlockOffice } from '../engines/office/unlock.js'
 import { writeSheets } from '../engines/sheet/stream.js'
@@ -17,6 +18,7 @@ export function prepare(job) {
 export async function inspect(input, job) {
     const unlocked = await startAndUnlock(input, job)
     const sheets = await listSheets(unlocked)
+    await checkCompound(unlocked)
     await checkPackage(unlocked)
     const names = sheets.filter(({ hidden }) => hidden).map(({ name }) => name)
     if (names.length) job.note('hiddenSheetsLeftOut', { names, count: names.length })

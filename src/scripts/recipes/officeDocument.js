@@ -2,6 +2,7 @@
 import { loadVips } from '../engines/image/vips.js'
 import { withoutCameraData } from '../engines/office/cameraData.js'
 import { checkPackage } from '../engines/office/checkPackage.js'
+import { checkCompound } from '../engines/office/damage/index.js'
 import { shrinkOversizePictures } from '../engines/office/oversizePictures.js'
 import { toPdf } from '../engines/office/toPdf.js'
 import { unlockOffice } from '../engines/office/unlock.js'
@@ -26,7 +27,9 @@ export async function startAndUnlock(input, job) {
 }
 
 export async function inspect(input, job) {
-    return checkPackage(await startAndUnlock(input, job))
+    const unlocked = await startAndUnlock(input, job)
+    await checkCompound(unlocked)
+    return checkPackage(unlocked)
 }
 
 /** -> { blob, slides }: the PDF of a presentation, and the number of the slide on each page */

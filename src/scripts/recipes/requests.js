@@ -1,8 +1,8 @@
 import { defaultOptions } from '../catalogue/options.js'
-import { identify } from '../engines/identify.js'
+import { formatFor } from '../engines/identify.js'
 import { Failure } from '../files/failure.js'
 import { numberClashes, safeName, wholeStem } from '../files/names.js'
-import { formatOfType, normalType, typeOfFormat } from '../files/types.js'
+import { typeOfFormat } from '../files/types.js'
 import { loadRecipe } from './index.js'
 
 // Everything that the page can ask of a worker. Each takes the page's request and a job.
@@ -12,13 +12,6 @@ export { assist } from './spread.js'
 
 const loadZip = () => import('../engines/archive/zip.js')
 
-async function withFormat(input, { family }) {
-    const { file } = input
-    // A tool without a family treats its input as plain bytes
-    const format = family ? await identify(file, family) : formatOfType(normalType(file))
-    return { ...input, format }
-}
-
 export async function prepare(request, job) {
     const recipe = await loadRecipe(job.tool.id)
     await recipe.prepare?.(job)
@@ -27,7 +20,7 @@ export async function prepare(request, job) {
 }
 
 export async function inspect({ file, password }, job) {
-    const input = await withFormat({ file, password }, job.tool)
+    const input = { file, password, format: await formatFor(job.tool, file) }
     const recipe = await loadRecipe(job.tool.id)
     // These families' own engines can draw the file, so a thumbnail costs no further download
     const hasThumbnail = ['picture', 'pdf'].includes(job.tool.family)
@@ -46,9 +39,8 @@ export async function inspect({ file, password }, job) {
     }
 }
 
-export async function convert(request, job) {
+export async function convert({ inputs, ...request }, job) {
     const start = performance.now()
-    const inputs = await Promise.all(request.inputs.map((input) => withFormat(input, job.tool)))
     const recipe = await loadRecipe(job.tool.id)
     const options = { ...defaultOptions(job.tool), ...request.options }
     const results = await recipe.convert(inputs, options, job)

@@ -1,5 +1,6 @@
 import { MB } from '../catalogue/limits.js'
 import { openPackage } from '../engines/archive/package.js'
+import { checkCompound } from '../engines/office/damage/index.js'
 import { toDocx } from '../engines/office/toDocx.js'
 import { unlockOffice } from '../engines/office/unlock.js'
 import { loadMetafileConverter } from '../engines/word/metafiles.js'
@@ -26,6 +27,7 @@ export async function inspect(input, job) {
     const { file, format } = await unlockOffice(input, job)
     if (format !== 'docx') {
         job.page.startOffice()
+        await checkCompound({ file, format })
         return {}
     }
     const archive = await openPackage(file)

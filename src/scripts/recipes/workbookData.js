@@ -1,4 +1,5 @@
 // What excel-to-csv and excel-to-xml share
+import { checkCompound } from '../engines/office/damage/index.js'
 import { recalculate } from '../engines/office/recalculate.js'
 import { unlockOffice } from '../engines/office/unlock.js'
 import { writeSheets } from '../engines/sheet/stream.js'
@@ -17,7 +18,9 @@ export async function prepare() {
 }
 
 export async function inspect(input, job) {
-    const workbook = await openWorkbook(await unlockOffice(input, job))
+    const unlocked = await unlockOffice(input, job)
+    await checkCompound(unlocked)
+    const workbook = await openWorkbook(unlocked)
     const sheets = workbook.sheets.map(({ name, hidden }) => ({ name, hidden }))
     noteSheets(job, 'hiddenSheetsIncluded', sheets, ({ hidden }) => hidden)
     return { sheets, memoryMb: Math.ceil(WORKER_MB + workbook.memoryMb) }

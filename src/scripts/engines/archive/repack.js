@@ -1,4 +1,5 @@
 import {
+    ERR_UNSUPPORTED_COMPRESSION,
     Uint8ArrayReader,
     Uint8ArrayWriter,
     ZipReader,
@@ -58,7 +59,7 @@ function codedDataOf({ offset, compressedSize }, archive) {
     return archive.subarray(start, start + compressedSize)
 }
 
-function contentOf(entry, archive) {
+async function unpack(entry, archive) {
     const { compressedSize, compressionMethod } = entry
     if (compressedSize > SMALL_ENTRY_BYTES || ![STORED, DEFLATED].includes(compressionMethod))
         return entry.getData(new Uint8ArrayWriter(), { checkCrc32: true })
@@ -68,6 +69,12 @@ function contentOf(entry, archive) {
     if (content.length !== entry.uncompressedSize || checksumOf(content) !== entry.crc32)
         throw new Failure('damaged')
     return content
+}
+
+function contentOf(entry, archive) {
+    return unpack(entry, archive).catch((error) => {
+        throw error.message === ERR_UNSUPPORTED_COMPRESSION ? error : Failure.from(error, 'damaged')
+    })
 }
 
 /** An entry's coded data: deflated anew, or as it stands where that is no larger. */
@@ -129,7 +136,7 @@ export async function repack(file, job) {
         try {
             await copyEntry(zip, entry, { archive: bytes, effort: effortFor(total) })
         } catch (error) {
-            if (Failure.from(error).code === 'outOfMemory') throw error
+            if (['damaged', 'outOfMemory'].includes(Failure.from(error).code)) throw error
             return unchanged('archiveUnread', { name: entry.filename })
         }
         done += entry.uncompressedSize

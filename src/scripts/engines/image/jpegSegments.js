@@ -1,6 +1,7 @@
 import { Failure } from '../../files/failure.js'
 import { asciiBytes, bigEndian16, joinBytes, startsWith, totalLength, viewOf } from './binary.js'
 import { EXIF_LABEL, exifWith, orientationIn } from './exif.js'
+import { isHoledJpeg } from './jpg/holes.js'
 
 export const MARKER = {
     start: 0xd8,
@@ -73,12 +74,13 @@ export function withMetadata(bytes, metadata) {
 /**
  * What a JPEG says of itself, without decoding it. The size is the stored one, before `orientation`
  * (1 to 8) turns it. `coding` is baseline, progressive or other. `icc` and `adobeTransform` are null
- * where the file has no such segment. A file that is cut off is refused.
+ * where the file has no such segment. A file that is cut off or has a hole is refused.
  */
 export function readJpeg(bytes, segments = segmentsOf(bytes)) {
     const frame = segments.find(isFrame)
     const hasScan = segments.some(({ marker }) => marker === MARKER.scan)
-    if (!hasScan || !(frame?.body.length >= 6)) throw new Failure('damaged')
+    if (!hasScan || !(frame?.body.length >= 6) || isHoledJpeg(segments))
+        throw new Failure('damaged')
 
     const view = viewOf(frame.body)
     const [height, width] = [view.getUint16(1), view.getUint16(3)]

@@ -1,46 +1,40 @@
 import { piecesOf } from './binary.js'
+import { withoutIdleAlpha } from './colours.js'
+import { createDitherer } from './dither.js'
 
 const MOST_COLOURS = 256
 // Enough to hide the steps in a sky. More only adds grain and bytes
 const DITHER = 0.7
-const HASH_BITS = 12
+const HASH_BITS = 14
 const PIXELS_PER_READ = 1 << 20
+// A palette that is chosen from so many of a photo's pixels is as good as one from all of them
+const SAMPLE_PIXELS = 250_000
 
-/** Numbers up to 256 RGBA values. It is asked once for every pixel, which is too often for a Map. */
-function createColourIndex() {
-    const colours = new Int32Array(MOST_COLOURS)
-    const slots = new Int16Array(1 << HASH_BITS).fill(-1)
-    let count = 0
-    return {
-        /** -1 once the palette is full. */
-        indexOf(colour) {
-            let slot = Math.imul(colour, 0x9e3779b1) >>> (32 - HASH_BITS)
-            for (; slots[slot] >= 0; slot = (slot + 1) % slots.length) {
-                if (colours[slots[slot]] === colour) return slots[slot]
-            }
-            if (count === MOST_COLOURS) return -1
-            colours[count] = colour
-            return (slots[slot] = count++)
-        },
-        list: () =>
-            Array.from(colours.subarray(0, count), (colour) =>
-                [0, 8, 16, 24].map((shift) => (colour >>> shift) & 0xff),
-            ),
-    }
-}
-
-function indexPixels(samples, bands, colourIndex, indices) {
-    let [last, index] = [0, -1]
+/**
+ * Numbers the pixels' colours, adding new ones to `colours`, and gives false once that is full. A
+ * Map is too slow to ask for every pixel, so `slots` holds the indices by a hash of their colours.
+ */
+function indexPixels(samples, bands, { colours, slots }, indices) {
     for (let at = 0, pixel = 0; at < samples.length; at += bands) {
         const alpha = bands === 4 ? samples[at + 3] : 255
         const rgb = samples[at] | (samples[at + 1] << 8) | (samples[at + 2] << 16)
         const colour = alpha && rgb | (alpha << 24)
-        if (colour !== last || index < 0) index = colourIndex.indexOf(colour)
-        if (index < 0) return false
-        indices[pixel++] = index
-        last = colour
+        let slot = Math.imul(colour, 0x9e3779b1) >>> (32 - HASH_BITS)
+        while (slots[slot] >= 0 && colours[slots[slot]] !== colour) slot = (slot + 1) % slots.length
+        if (slots[slot] < 0) {
+            if (colours.length === MOST_COLOURS) return false
+            slots[slot] = colours.push(colour) - 1
+        }
+        indices[pixel++] = slots[slot]
     }
     return true
+}
+
+/** The samples of an image that is held in memory, some rows at a time, as { top, samples }. */
+function* stripsOf(image) {
+    const { width, height } = image
+    for (const { start, length } of piecesOf(height, Math.ceil(PIXELS_PER_READ / width)))
+        yield { top: start, samples: image.crop(0, start, width, length).writeToMemory() }
 }
 
 /**
@@ -50,26 +44,42 @@ function indexPixels(samples, bands, colourIndex, indices) {
 export function exactPalette(image) {
     const { width, height, bands } = image
     const indices = new Uint8Array(width * height)
-    const colourIndex = createColourIndex()
-    for (const { start, length } of piecesOf(height, Math.ceil(PIXELS_PER_READ / width))) {
-        const samples = image.crop(0, start, width, length).writeToMemory()
-        if (!indexPixels(samples, bands, colourIndex, indices.subarray(start * width))) return null
-    }
-    return { width, height, indices, colours: colourIndex.list() }
+    const found = { colours: [], slots: new Int16Array(1 << HASH_BITS).fill(-1) }
+    for (const { top, samples } of stripsOf(image))
+        if (!indexPixels(samples, bands, found, indices.subarray(top * width))) return null
+    const samplesOf = (colour) => [0, 8, 16, 24].map((shift) => (colour >>> shift) & 0xff)
+    return { width, height, indices, colours: found.colours.map(samplesOf) }
 }
 
-/** As `exactPalette`, with the fewest colours that reach `quality`. */
-export function reducedPalette(image, { quality, bits = 8, dithers }, vips) {
-    // libvips offers its quantiser only as a part of saving
-    const settings = {
-        palette: true,
-        Q: quality,
-        bitdepth: bits,
-        dither: dithers ? (DITHER * quality) / 100 : 0,
-        compression: 0,
-        keep: 'none',
-    }
-    return exactPalette(vips.Image.pngloadBuffer(image.pngsaveBuffer(settings)))
+/** libvips offers its quantiser only as a part of saving. */
+function quantised(image, settings, vips) {
+    const png = image.pngsaveBuffer({ ...settings, palette: true, compression: 0, keep: 'none' })
+    return exactPalette(vips.Image.pngloadBuffer(png))
+}
+
+function dithered(image, colours, strength) {
+    const { width, height } = image
+    const indices = new Uint8Array(width * height)
+    const ditherRow = createDitherer(colours, width, strength)
+    for (const { top, samples } of stripsOf(image))
+        for (let at = 0; at < samples.length; at += 3 * width)
+            ditherRow(samples.subarray(at), indices.subarray(top * width + at / 3))
+    return { width, height, indices, colours }
+}
+
+/**
+ * As `exactPalette`, with the fewest colours that reach `quality`. The quantiser searches the palette
+ * anew for each pixel, up to a second a megapixel, so of a large photo it gets only a sample.
+ */
+export function reducedPalette(image, { quality, bits = 8, dithers, isPhoto }, vips) {
+    const settings = { Q: quality, bitdepth: bits, dither: dithers ? (DITHER * quality) / 100 : 0 }
+    const { width, height } = image
+    const step = Math.min(Math.floor(Math.sqrt((width * height) / SAMPLE_PIXELS)), width, height)
+    const opaque = isPhoto && step > 1 && withoutIdleAlpha(image)
+    if (opaque?.bands !== 3) return quantised(image, settings, vips)
+
+    const { colours } = quantised(opaque.subsample(step, step), { ...settings, dither: 0 }, vips)
+    return dithered(opaque, colours, settings.dither)
 }
 
 /** Packs the indices of a rectangle at `bits` each, first pixel highest, into rows of `rowBytes`. */

@@ -1,3 +1,4 @@
+import { latin1toString } from '@exodus/bytes/single-byte.js'
 import { bytesOf } from '../../files/bytes.js'
 import { joinBytes } from '../image/binary.js'
 import { MARKER, stripJpeg } from '../image/jpegSegments.js'
@@ -10,7 +11,7 @@ const JPEG_STREAM = /\/DCTDecode\s*\/Length (\d+)[^>]*>>\s*stream\r?\n/g
  */
 export async function withoutCameraData(pdf) {
     const bytes = await bytesOf(pdf)
-    for (const match of new TextDecoder('latin1').decode(bytes).matchAll(JPEG_STREAM)) {
+    for (const match of latin1toString(bytes).matchAll(JPEG_STREAM)) {
         const start = match.index + match[0].length
         const jpeg = bytes.subarray(start, start + Number(match[1]))
         // Office shows a photo that lacks its end marker, so that is no reason to fail

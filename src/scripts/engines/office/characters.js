@@ -1,4 +1,5 @@
 // The characters beyond Latin-1 that a document uses, each once, which tell the fonts that it needs.
+import { latin1toString } from '@exodus/bytes/single-byte.js'
 import { bytesOf } from '../../files/bytes.js'
 import { inflate } from '../pdf/objects/inflate.js'
 import { partsOf } from './checkPackage.js'
@@ -33,13 +34,12 @@ export async function charactersInPackage(input) {
  */
 export async function charactersInPdf(pdf) {
     const bytes = await bytesOf(pdf)
-    const decoder = new TextDecoder('latin1')
-    const whole = decoder.decode(bytes)
+    const whole = latin1toString(bytes)
     const codes = new Set()
     for (const match of whole.matchAll(PAGE_OR_MAP)) {
         const start = match.index + match[0].length
         const stream = inflate(bytes.subarray(start, whole.indexOf('\nendstream', start)), Infinity)
-        for (const [, hex] of decoder.decode(stream).matchAll(UNICODE_IN_PDF)) codes.add(hex)
+        for (const [, hex] of latin1toString(stream).matchAll(UNICODE_IN_PDF)) codes.add(hex)
     }
     const characters = new Set()
     const unit = (hex) => String.fromCharCode(parseInt(hex, 16))

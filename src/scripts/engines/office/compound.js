@@ -1,6 +1,7 @@
 // The container of .doc, .xls and .ppt files [MS-CFB]: a small FAT file system. The `cfb` package
 // copies each byte of one into a plain array, which for 50 MB takes seconds and half a gigabyte.
 import { Failure } from '../../files/failure.js'
+import { hasHole } from '../holes.js'
 import { joinBytes, viewOf } from '../image/binary.js'
 
 const HEADER = {
@@ -69,10 +70,10 @@ function openSectors(bytes) {
             ...lists.map((number) => sector(number, sectorBytes - 4)),
         ]),
     ).slice(0, wordAt(bytes, HEADER.tableCountAt))
-    const table = wordsOf(
-        joinBytes(Array.from(tableSectors.filter(isSector), (number) => sector(number))),
-    )
-    return { table, sectorBytes, sector }
+    const table = joinBytes(Array.from(tableSectors.filter(isSector), (number) => sector(number)))
+    // Zeros would lead many sectors on to the first, and a stream into another's content
+    if (hasHole(table.subarray(0, (4 * bytes.length) / sectorBytes))) throw new Failure('damaged')
+    return { table: wordsOf(table), sectorBytes, sector }
 }
 
 /** Small streams share the root's stream, in sectors of their own. */
@@ -103,8 +104,9 @@ function childrenOf(directory, { child }) {
     const entries = []
     const indexes = new Set([child])
     for (const index of indexes) {
-        if ((index + 1) * ENTRY.bytes > directory.length) continue
-        entries.push(readEntry(directory, index))
+        if (!isSector(index)) continue
+        const isLost = (index + 1) * ENTRY.bytes > directory.length
+        entries.push(isLost ? { siblings: [] } : readEntry(directory, index))
         entries.at(-1).siblings.forEach((sibling) => indexes.add(sibling))
     }
     return entries
@@ -120,7 +122,8 @@ export function openCompound(bytes) {
     const root = readEntry(directory, 0)
     const miniTable = wordsOf(readWhole(HEADER.miniTableAt))
     const miniSectors = openMiniSectors(miniTable, piecesOf(root, sectors), sectors.sectorBytes)
-    const entries = childrenOf(directory, root).filter(({ isStream }) => isStream)
+    const children = childrenOf(directory, root)
+    const entries = children.filter(({ isStream }) => isStream)
     const find = (name) => entries.find((entry) => entry.name === name.toLowerCase())
     const piecesIn = (entry) =>
         piecesOf(entry, entry.size < MINI.streamsBelow ? miniSectors : sectors)
@@ -129,6 +132,7 @@ export function openCompound(bytes) {
     entries.filter(({ size }) => size >= MINI.streamsBelow).forEach(piecesIn)
 
     return {
+        lacksEntries: !root.name || children.some(({ name }) => !name),
         has: (name) => Boolean(find(name)),
         read: (name) => find(name) && joinBytes(piecesIn(find(name))),
         overwrite(name, content) {

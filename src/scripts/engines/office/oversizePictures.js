@@ -1,4 +1,6 @@
+import { latin1toString } from '@exodus/bytes/single-byte.js'
 import { MB } from '../../catalogue/limits.js'
+import { bytesOf } from '../../files/bytes.js'
 import { findPictures, shrinkPictures } from '../pdf/compress/pictures.js'
 import { findUsage } from '../pdf/content/usage.js'
 import { POINTS_PER_INCH } from '../pdf/draw.js'
@@ -6,7 +8,7 @@ import { readPdf } from '../pdf/objects/read.js'
 import { writePdf } from '../pdf/objects/write.js'
 
 const FOR_PRINT = { dpi: 300, quality: 90, megapixels: Infinity }
-const OVERSIZE_DPI = 400
+const OVERSIZE_DPI = 305
 const LIGHT_PDF_BYTES = 2 * MB
 
 function isOversize({ source: { width, height, shown } }) {
@@ -18,7 +20,11 @@ function isOversize({ source: { width, height, shown } }) {
  * LibreOffice can do that too, but on one core, and anew on each page that shows the picture.
  */
 export async function shrinkOversizePictures(pdf, job, onProgress) {
-    if (pdf.size < LIGHT_PDF_BYTES || !/\/Subtype ?\/Image/.test(await pdf.text())) return pdf
+    if (
+        pdf.size < LIGHT_PDF_BYTES ||
+        !/\/Subtype ?\/Image/.test(latin1toString(await bytesOf(pdf)))
+    )
+        return pdf
     const doc = await readPdf({ file: pdf }, job.assets)
     const pictures = findPictures(findUsage(doc, () => {})).filter(isOversize)
     if (!pictures.length) return pdf

@@ -1,18 +1,29 @@
+import { latin1toString } from '@exodus/bytes/single-byte.js'
 import { bytesOf } from '../../files/bytes.js'
 import { enforceLimit, Failure } from '../../files/failure.js'
-import { isCutOff } from './damage.js'
+import { hasInnerHole } from '../holes.js'
 import { allocate, release } from './memory.js'
 import { createPageLoader } from './pageLoader.js'
 import { loadPdfium } from './pdfium.js'
 
 const OPENING_ERRORS = { 4: 'locked', 5: 'certificateLock' }
 
+/** A whole file has the address of its index after its last object. */
+function isCutOff(bytes) {
+    const text = latin1toString(bytes)
+    return (
+        Math.max(text.lastIndexOf('startxref'), text.lastIndexOf('trailer')) <=
+        text.lastIndexOf('endobj')
+    )
+}
+
 function openingError(api, handle, bytes) {
     if (!handle)
         return OPENING_ERRORS[api.FPDF_GetLastError()] ?? (isCutOff(bytes) ? 'cutOff' : 'damaged')
     // PDFium mends a broken index, and would show the pages whose content is cut off as blank
     if (!api.FPDF_DocumentHasValidCrossReferenceTable(handle) && isCutOff(bytes)) return 'cutOff'
-    return api.FPDF_GetPageCount(handle) ? null : 'emptyDocument'
+    if (api.FPDF_GetPageCount(handle)) return null
+    return hasInnerHole(bytes) ? 'damaged' : 'emptyDocument'
 }
 
 /** -> { handle, form, unload } */

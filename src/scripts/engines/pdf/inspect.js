@@ -1,6 +1,6 @@
 import { MB } from '../../catalogue/limits.js'
 import { bytesOf } from '../../files/bytes.js'
-import { hasBrokenStream } from './damage.js'
+import { checkStreams } from './damage.js'
 import { hasLock, withPdf } from './document.js'
 
 const LIVE_XFA_FORM = 2
@@ -16,7 +16,8 @@ export function memoryMbFor(file, copies = 2) {
 
 async function factsOf(pdf, { file }, job, copies) {
     if (pdf.api.FPDF_GetFormType(pdf.handle) === LIVE_XFA_FORM) job.note('liveForm')
-    if (!hasLock(pdf) && hasBrokenStream(await bytesOf(file))) job.note('partlyDamaged')
+    const isFlawed = checkStreams(await bytesOf(file), { isLocked: hasLock(pdf) })
+    if (isFlawed) job.note('partlyDamaged')
     return { pages: pdf.pageCount, memoryMb: memoryMbFor(file, copies) }
 }
 

@@ -1,9 +1,10 @@
 import { Failure } from '../../files/failure.js'
 
-/** One bad picture does not fail its document: it is only missing from the result. */
+/** A picture that cannot be converted is only left out. One that fails its checksum fails the job. */
 async function attempt({ source, crop }, convert) {
+    const bytes = await source.read()
     try {
-        return await convert(await source.read(), crop)
+        return await convert(bytes, crop)
     } catch (error) {
         if (Failure.from(error, 'damaged').canRetry) throw error
     }

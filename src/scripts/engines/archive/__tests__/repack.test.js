@@ -122,14 +122,6 @@ test.each([
             ['rare', noise, inBzip2],
         ],
     ],
-    [
-        'has a damaged entry',
-        'archiveUnread',
-        [
-            ['plain', PROSE],
-            ['broken', noise, withWrongSum],
-        ],
-    ],
 ])(
     'an archive that %s comes back unchanged, with no call for a password',
     async (kind, code, entries) => {
@@ -141,7 +133,10 @@ test.each([
     },
 )
 
-test('a file that is cut off, or is not what its name says, is refused with the cause', async () => {
+test('a file that is damaged, cut off or not what its name says is refused with the cause', async () => {
+    await expect(compress(await zipOf([['broken', noise, withWrongSum]]))).rejects.toThrow(
+        'damaged',
+    )
     const source = await zipOf([['text', PROSE]])
     await expect(compress(source.subarray(0, 900))).rejects.toMatchObject({ code: 'cutOff' })
     await expect(compress(noise, 'a.pdf')).rejects.toMatchObject({ code: 'unknownFormat' })

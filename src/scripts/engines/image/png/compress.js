@@ -23,7 +23,8 @@ function reductionFor({ quality, page }, exact) {
     // Quality is a mean over all pixels, in which a blank page would hide the loss of a small red mark
     const loss = (ALL_COLOURS - quality) * (page.isFlat ? FLAT_SHARE_OF_LOSS : 1)
     // Dithering would differ from frame to frame, so that nothing stood still
-    return { quality: Math.ceil(ALL_COLOURS - loss), dithers: !exact && page.frames === 1 }
+    const dithers = !exact && page.frames === 1
+    return { quality: Math.ceil(ALL_COLOURS - loss), dithers, isPhoto: dithers && !page.isFlat }
 }
 
 function save(streamed, settings, vips) {

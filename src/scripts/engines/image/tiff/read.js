@@ -3,6 +3,7 @@ import { piecesOf } from '../binary.js'
 import { withProfile, ycbcrToRgb } from '../colours.js'
 import { MM_PER_INCH } from '../size.js'
 import { blocksOf, directoriesOf, isLittleEndian } from './directories.js'
+import { isHoledPage } from './holes.js'
 import { modernised } from './oldJpeg.js'
 import {
     CODING_TAGS,
@@ -102,6 +103,7 @@ function storedPage(bytes, tags) {
 }
 
 function pageOf(bytes, stored) {
+    if (isHoledPage(stored)) throw new Failure('damaged')
     const { tags } = stored
     const resolution = resolutionOf(tags)
     const pixelHeight = resolution.xres / resolution.yres

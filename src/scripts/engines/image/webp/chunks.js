@@ -13,6 +13,8 @@ export function chunksOf(bytes) {
     const chunks = []
     for (let at = 12; at + 8 <= end;) {
         const length = view.getUint32(at + 4, true)
+        if (!bytes[at] && bytes.subarray(at, end).some(Boolean)) throw new Failure('damaged')
+        if (!bytes[at]) break
         chunks.push({ type: asciiAt(bytes, at, 4), body: bytes.subarray(at + 8, at + 8 + length) })
         at += 8 + length + (length % 2)
     }
@@ -22,7 +24,7 @@ export function chunksOf(bytes) {
 export const orientationOf = (chunks) =>
     orientationIn(chunks.find(({ type }) => type === 'EXIF')?.body)
 
-function webpOf(chunks) {
+export function webpOf(chunks) {
     const parts = chunks.flatMap(({ type, body }) => {
         const padding = new Uint8Array(body.length % 2)
         return [asciiBytes(type), littleEndian32(body.length), body, padding]

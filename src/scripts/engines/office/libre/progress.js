@@ -1,5 +1,6 @@
 // LibreOffice reports how far it has read a document, as it would to a status bar. It says nothing
 // while it writes a PDF, so there the pages are counted as they reach its disk.
+import { latin1toString } from '@exodus/bytes/single-byte.js'
 
 const STATUS_SET_VALUE = 10
 const REGISTER_CALLBACK_AT = 24
@@ -32,10 +33,9 @@ export function watchEngine({ module, kit, uno }) {
     register(kit, module.callbackPointer, 0)
 
     const { write } = module.FS
-    const decoder = new TextDecoder('latin1')
     module.FS.write = (stream, buffer, offset, length, ...rest) => {
         if (printing && printing.done < printing.pages) {
-            const text = decoder.decode(buffer.slice(offset, offset + length))
+            const text = latin1toString(new Uint8Array(buffer.subarray(offset, offset + length)))
             printing.done += text.match(PAGE_CONTENT)?.length ?? 0
             printing.onShare(printing.done / printing.pages)
         }

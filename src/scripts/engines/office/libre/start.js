@@ -26,6 +26,14 @@ function reserveMemory() {
     }
 }
 
+/** The glue makes room in a file by an eighth at a time, and so copies a large PDF dozens of times. */
+function growFilesByDoubling({ MEMFS }) {
+    const { expandFileStorage } = MEMFS
+    MEMFS.expandFileStorage = (file, bytes) => {
+        if (bytes > (file.contents?.length ?? 0)) expandFileStorage(file, 2 * bytes)
+    }
+}
+
 function instantiate({ program, disk, runGlue }, threads, memory) {
     return new Promise((resolve, reject) => {
         let link
@@ -44,6 +52,7 @@ function instantiate({ program, disk, runGlue }, threads, memory) {
             return threads.pop()
         })
         reuseThreads(glue)
+        growFilesByDoubling(glue)
         WebAssembly.instantiate(program, replaceImports(link.imports, glue, module))
             .then((instance) => link.receive(instance, program))
             .catch(reject)

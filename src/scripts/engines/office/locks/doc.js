@@ -1,11 +1,11 @@
 // [MS-DOC] 2.2.6: three streams are encrypted whole, but for the start of the file's header.
 import { openCompound, viewOf } from '../compound.js'
+import { FLAGS_AT, readDocHeader } from '../docHeader.js'
 import { decryptBlocks, rc4Lock } from './rc4.js'
 import { xorLock } from './xor.js'
 
-const AT = { version: 2, flags: 10, verifier: 14, key: 16 }
-const FLAGS = { encrypted: 0x0100, secondTable: 0x0200, xor: 0x8000 }
-const LAST_WORD_95_VERSION = 105
+const AT = { verifier: 14, key: 16 }
+const FLAGS = { encrypted: 0x0100, xor: 0x8000 }
 const PLAIN_HEADER_BYTES = { word95: 52, word97: 68 }
 const BLOCK_BYTES = 512
 
@@ -28,17 +28,15 @@ export function decryptDoc(bytes, findKey) {
     const compound = openCompound(bytes)
     const main = compound.read('WordDocument')
     const header = viewOf(main)
-    const flags = header.getUint16(AT.flags, true)
+    const { flags, version, tableName } = readDocHeader(main)
     if (!(flags & FLAGS.encrypted)) return null
 
-    const version = header.getUint16(AT.version, true) > LAST_WORD_95_VERSION ? 'word97' : 'word95'
-    const tableName = flags & FLAGS.secondTable ? '1Table' : '0Table'
     const decrypt =
         version === 'word95' || flags & FLAGS.xor
             ? xorCipher(header, findKey)
             : rc4Cipher(compound.read(tableName), findKey)
 
-    header.setUint16(AT.flags, flags & ~(FLAGS.encrypted | FLAGS.xor), true)
+    header.setUint16(FLAGS_AT, flags & ~(FLAGS.encrypted | FLAGS.xor), true)
     header.setUint32(AT.verifier, 0)
     const plain = decrypt(main)
     plain.set(main.subarray(0, PLAIN_HEADER_BYTES[version]))

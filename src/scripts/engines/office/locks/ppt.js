@@ -1,31 +1,20 @@
 // [MS-PPT] 2.3.7: each object is encrypted under its own id, and each field of a picture by itself.
 import { openCompound, viewOf } from '../compound.js'
+import {
+    bodyOf,
+    EDIT,
+    HEADER_BYTES,
+    lastEditAt,
+    lengthOf,
+    readDirectory,
+    typeOf,
+} from '../pptRecords.js'
 import { rc4Lock } from './rc4.js'
 
-const HEADER_BYTES = 8
-const CURRENT_EDIT_AT = 16
-const EDIT = { directoryAt: 20, lockIdAt: 36, unlockedLength: 28 }
 const PICTURE_ENTRY = { type: 0xf007, fields: [1, 1, 16, 2, 4, 4, 4, 1, 1, 1, 1], nameLength: 8 }
 const METAFILE_TYPES = [0xf01a, 0xf01b, 0xf01c]
 const METAFILE_HEADER_BYTES = 34
 const PICTURE_ID_BYTES = 16
-
-const lengthOf = (record) => viewOf(record).getUint32(4, true)
-const bodyOf = (record) => record.subarray(HEADER_BYTES, HEADER_BYTES + lengthOf(record))
-
-/** The position of each object by its id. The directory holds runs of ids that follow each other. */
-function readDirectory(record) {
-    const view = viewOf(bodyOf(record))
-    const positions = new Map()
-    for (let at = 0; at < view.byteLength; at += 4) {
-        const run = view.getUint32(at, true)
-        for (let index = 0; index < run >>> 20; index++) {
-            at += 4
-            positions.set((run & 0xfffff) + index, view.getUint32(at, true))
-        }
-    }
-    return positions
-}
 
 function decryptPictures(stream, decrypt) {
     let at = 0
@@ -38,7 +27,7 @@ function decryptPictures(stream, decrypt) {
 
     while (at + HEADER_BYTES <= stream.length) {
         const header = field(HEADER_BYTES)
-        const type = viewOf(header).getUint16(2, true)
+        const type = typeOf(header)
         const end = at + lengthOf(header)
         if (type === PICTURE_ENTRY.type) {
             field(PICTURE_ENTRY.fields.map(field)[PICTURE_ENTRY.nameLength][0])
@@ -56,8 +45,7 @@ function decryptPictures(stream, decrypt) {
 export function decryptPpt(bytes, findKey) {
     const compound = openCompound(bytes)
     const main = compound.read('PowerPoint Document')
-    const user = compound.read('Current User')
-    const edit = main.subarray(viewOf(user).getUint32(CURRENT_EDIT_AT, true))
+    const edit = main.subarray(lastEditAt(compound))
     if (lengthOf(edit) <= EDIT.unlockedLength) return null
 
     const editView = viewOf(edit)

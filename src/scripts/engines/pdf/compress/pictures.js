@@ -5,7 +5,7 @@ import { isStream, listOf } from '../objects/model.js'
 import { keepSmaller } from './streams.js'
 
 const LEAST_BYTES = 2048
-const PIXELS_PER_WORKER = 12_000_000
+const PIXELS_PER_WORKER = 4_000_000
 const ENGINE_MB = 100
 
 const CHANNELS = new Map([

@@ -15,3 +15,14 @@ export function inflate(bytes, mostBytes) {
     if (inflater.err) throw new Error(inflater.msg)
     return inflater.result
 }
+
+/** Whether one of these deflated streams is damaged, as far as about half a second's work can tell. */
+export function someAreBroken(streams) {
+    let allowance = 64 * MB
+    try {
+        for (const bytes of streams) allowance -= inflate(bytes, allowance).length
+        return false
+    } catch (error) {
+        return !(error instanceof RangeError)
+    }
+}

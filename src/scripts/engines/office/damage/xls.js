@@ -1,0 +1,15 @@
+import { isHoleAt } from '../../holes.js'
+import { openWorkbookStream, recordsOf } from '../biff.js'
+
+const END_OF_PART = 0x0a
+
+/** Zeros read as empty records of the type 0. Only after the end of a sheet are they padding. */
+export function surveyXls(bytes) {
+    const { stream } = openWorkbookStream(bytes)
+    let lastType
+    for (const { type, start } of recordsOf(stream)) {
+        if (type) lastType = type
+        else if (lastType !== END_OF_PART && isHoleAt(stream, start)) return { isHoled: true }
+    }
+    return { isHoled: false }
+}
