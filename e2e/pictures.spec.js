@@ -112,6 +112,24 @@ test('an SVG shows its text and HTML, but runs no script and fetches nothing', a
     expect(asked.join()).not.toContain('wanted-by-the-drawing')
 })
 
+test('a large SVG, which is painted in layers, looks as it does in one piece', async ({ page }) => {
+    const dot = (index) =>
+        `<use href="#dot" x="${(index * 37) % 600}" y="${(index * 53) % 599}" class="kind${index % 2}"/>`
+    const dots = (from) =>
+        Array.from({ length: 2500 }, (unused, index) => dot(from + index)).join('')
+    const content = `<style>.kind1 { fill: url(#glow) }</style>
+        <g fill="teal" transform="rotate(5)"><g stroke="navy">${dots(0)}</g><circle id="dot" r="4"/></g>
+        <g opacity="0.5"><rect width="300" height="300"/><rect width="200" height="400" fill="red"/></g>
+        <g fill="gold">${dots(2500)}</g>
+        <radialGradient id="glow"><stop stop-color="red"/><stop offset="1"/></radialGradient>`
+    const convertWith = async (more) =>
+        (await convert(page, 'svg-to-png', drawing('width="600" height="600"', content + more)))
+            .buffer
+
+    const inOnePiece = await convertWith('<g style="mix-blend-mode:multiply"/>')
+    expect(await difference(await convertWith(''), inOnePiece)).toBeLessThan(0.1)
+})
+
 test('compress-image shrinks a PNG and an SVG, each in its own format', async ({ page }) => {
     const picture = { name: 'photo.png', buffer: await saved(photo, '.png') }
     const { buffer } = await convert(page, 'compress-image', picture)

@@ -179,7 +179,14 @@
     --bs-progress-height: 0.5rem;
     --bs-progress-bg: var(--tl-hairline);
     --bs-progress-bar-bg: var(--tl-brand);
-    --bs-progress-bar-transition: width 0.15s linear;
+    --bs-progress-bar-transition: scale 0.15s linear;
+}
+
+/* A change of width would lay out and paint the page in every frame, while the cores are busy */
+.progress-bar {
+    width: 100%;
+    transform-origin: left;
+    will-change: scale;
 }
 
 .fold-heading {

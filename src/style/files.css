@@ -71,7 +71,7 @@
     height: 3rem;
 }
 
-.file-summary-picture img {
+.file-summary-picture .picture {
     width: inherit;
     height: inherit;
     border: var(--tl-rule);

@@ -23,7 +23,7 @@
     padding: var(--tl-gap-3);
 }
 
-.preview img {
+.preview .picture {
     flex: none;
     max-width: 100%;
     max-height: var(--height);
@@ -113,12 +113,12 @@
     position: absolute;
 }
 
-.comparison :is(img, input) {
+.comparison :is(.picture, input) {
     width: 100%;
     height: 100%;
 }
 
-.comparison img {
+.comparison .picture {
     background: var(--chequers);
     object-fit: contain;
 }

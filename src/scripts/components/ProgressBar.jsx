@@ -12,7 +12,7 @@ export function ProgressBar({ label, fraction, isQuiet }) {
                 aria-valuemin={0}
                 aria-valuemax={100}
             >
-                <div className="progress-bar" style={{ width: `${percent}%` }} />
+                <div className="progress-bar" style={{ scale: `${percent}% 1` }} />
             </div>
             <span className="figures" aria-hidden="true">
                 {percent}%

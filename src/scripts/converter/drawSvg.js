@@ -5,8 +5,9 @@ import { nextTask } from '../files/nextTask.js'
 // A drawing is painted in bands, each short enough for the page to stay responsive
 const BAND_MS = 30
 const FIRST_BAND_PIXELS = 250_000
-const MOST_BAND_PIXELS = 2_000_000
 const FEWEST_BAND_ROWS = 16
+// One canvas may not hold the whole picture, and is read out in one go
+const TILE_PIXELS = 2_000_000
 
 /** From a blob: address, a drawing with HTML inside would make the canvas unreadable. */
 function dataAddressOf(blob) {
@@ -26,29 +27,52 @@ async function imageOf(svg) {
     return image
 }
 
-/** The RGBA bytes of an SVG Blob whose root states this width and height. */
-export async function drawSvg({ svg, width, height }, { signal } = {}) {
-    const image = await imageOf(svg)
-    const mostRows = Math.min(height, Math.ceil(MOST_BAND_PIXELS / width))
-    const canvas = new OffscreenCanvas(width, mostRows)
-    const context = canvas.getContext('2d', { willReadFrequently: true })
+/** Gives `paint(image, tile)`, which learns from each band how many rows the next may have. */
+function createPainter(width, signal) {
+    let wantedRows = FIRST_BAND_PIXELS / width
+    return async (image, { context, top: tileTop, height }) => {
+        for (let top = 0; top < height;) {
+            await nextTask()
+            signal?.throwIfAborted()
+            const started = performance.now()
+            const rows = Math.min(Math.max(Math.ceil(wantedRows), FEWEST_BAND_ROWS), height - top)
+            context.drawImage(image, 0, tileTop + top, width, rows, 0, top, width, rows)
+            // A canvas puts painting off until it is read
+            context.getImageData(0, 0, 1, 1)
+            top += rows
+            const fittingRows = (rows * BAND_MS) / (performance.now() - started)
+            if (rows >= wantedRows || fittingRows < rows)
+                wantedRows = Math.min(2 * rows, fittingRows)
+        }
+    }
+}
+
+/** The RGBA bytes of SVG Blobs, one over the other, whose roots state this width and height. */
+export async function drawSvg({ layers, width, height }, { signal } = {}) {
+    const tileRows = Math.ceil(TILE_PIXELS / width)
+    const tiles = Array.from({ length: Math.ceil(height / tileRows) }, (unused, index) => {
+        const top = index * tileRows
+        const canvas = new OffscreenCanvas(width, Math.min(tileRows, height - top))
+        return {
+            top,
+            height: canvas.height,
+            context: canvas.getContext('2d', { willReadFrequently: true }),
+        }
+    })
+    const paint = createPainter(width, signal)
     const pixels = new Uint8Array(4 * width * height)
 
-    let wantedRows = FIRST_BAND_PIXELS / width
-    for (let top = 0; top < height;) {
-        await nextTask()
-        signal?.throwIfAborted()
-        const started = performance.now()
-        const rows = Math.min(
-            Math.max(Math.ceil(wantedRows), FEWEST_BAND_ROWS),
-            mostRows,
-            height - top,
-        )
-        context.clearRect(0, 0, width, rows)
-        context.drawImage(image, 0, top, width, rows, 0, 0, width, rows)
-        pixels.set(context.getImageData(0, 0, width, rows).data, 4 * width * top)
-        top += rows
-        wantedRows = rows * Math.min(2, BAND_MS / (performance.now() - started))
+    for (const layer of layers) {
+        const image = await imageOf(layer)
+        for (const tile of tiles) {
+            await paint(image, tile)
+            if (layer !== layers.at(-1)) continue
+            pixels.set(
+                tile.context.getImageData(0, 0, width, tile.height).data,
+                4 * width * tile.top,
+            )
+            tile.context.canvas.width = 0
+        }
     }
     return transfer(pixels, [pixels.buffer])
 }

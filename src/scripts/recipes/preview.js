@@ -1,6 +1,8 @@
+import { transfer } from 'comlink'
+
 const SIZES = {
     thumbnail: { side: 320, pageCount: 1, rowCount: 4, isOneOfMany: true },
-    pages: { side: 700, pageCount: 4, rowCount: 12 },
+    pages: { side: 700, pictureSide: 1400, pageCount: 4, rowCount: 12 },
     closeup: { side: 1400, pageCount: 1 },
 }
 
@@ -17,5 +19,7 @@ const PREVIEWERS = [
 export async function preview({ size, ...request }, job) {
     const [, load] = PREVIEWERS.find(([formats]) => formats.includes(request.format))
     const { previewOf } = await load()
-    return previewOf({ ...request, ...SIZES[size] }, job)
+    const made = await previewOf({ ...request, ...SIZES[size] }, job)
+    const bitmaps = made?.pictures?.filter((picture) => !(picture instanceof Blob))
+    return bitmaps ? transfer(made, bitmaps) : made
 }

@@ -12,6 +12,11 @@ export { assist } from './spread.js'
 
 const loadZip = () => import('../engines/archive/zip.js')
 
+function asBlob(data, format) {
+    const type = typeOfFormat(format)
+    return data.type === type ? data : new Blob([data], { type })
+}
+
 export async function prepare(request, job) {
     const recipe = await loadRecipe(job.tool.id)
     await recipe.prepare?.(job)
@@ -53,7 +58,7 @@ export async function convert({ inputs, ...request }, job) {
     )
     const outputs = results.map(({ data, format }, index) => ({
         name: names[index],
-        blob: new Blob([data], { type: typeOfFormat(format) }),
+        blob: asBlob(data, format),
     }))
     return { outputs, notes: job.notes, duration: performance.now() - start }
 }
@@ -64,5 +69,5 @@ export async function bundle({ outputs }) {
     const zip = await writeZip(
         outputs.map(({ blob }, index) => ({ name: names[index], data: blob })),
     )
-    return new Blob([zip], { type: typeOfFormat('zip') })
+    return asBlob(zip, 'zip')
 }

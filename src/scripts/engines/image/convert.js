@@ -11,19 +11,19 @@ const LONGEST_SIDES = {
     jpg: { kind: 'JPG', limit: 65_500 },
     webp: { kind: 'WebP', limit: 16_383 },
 }
-const SCREEN_PIXELS = 1920 * 1080
+
+const isScreenSized = ({ width, height }) => width * height <= 1920 * 1080
 
 /** The metadata that libvips writes. The profile is part of the look; the rest may hold a place. */
 export const metadataToKeep = (keepCameraData) => (keepCameraData ? 'icc|exif|xmp|iptc' : 'icc')
 
 function saveJpg(image, { page, keep, quality = 85, background = '#ffffff' }) {
-    const isScreenSized = image.width * image.height <= SCREEN_PIXELS
     return writeJpeg(onBackground(image, background), {
         Q: quality,
         // Seen pixel for pixel, a logo or a screenshot smears when colour is stored at half size
-        subsample_mode: isScreenSized && !page.isLossy ? 'off' : 'auto',
+        subsample_mode: isScreenSized(image) && !page.isLossy ? 'off' : 'auto',
         // Fitted code tables take a second pass, which saves next to nothing on a large photo
-        optimize_coding: isScreenSized || page.isFlat,
+        optimize_coding: isScreenSized(image) || page.isFlat,
         keep,
     })
 }
@@ -35,7 +35,7 @@ function savePng(image, { page, keep }) {
     const effort = page.isFlat ? 6 : 1
     if (paletted) return writePalettePng(paletted, { like: held, keep, effort })
     const packing = page.isFlat
-        ? { filter: 'sub', compression: 6 }
+        ? { filter: 'sub', compression: isScreenSized(image) ? 6 : 4 }
         : { filter: 'paeth', compression: 3 }
     return held.pngsaveBuffer({ ...packing, keep })
 }

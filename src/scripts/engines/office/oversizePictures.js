@@ -8,6 +8,7 @@ import { readPdf } from '../pdf/objects/read.js'
 import { writePdf } from '../pdf/objects/write.js'
 
 const FOR_PRINT = { dpi: 300, quality: 90, megapixels: Infinity }
+// A scan at 300 dpi is seldom placed at exactly its size
 const OVERSIZE_DPI = 305
 const LIGHT_PDF_BYTES = 2 * MB
 
@@ -16,7 +17,7 @@ function isOversize({ source: { width, height, shown } }) {
 }
 
 /**
- * Brings the pictures of a heavy PDF that have far more pixels than print needs down to 300 dpi.
+ * Brings the pictures of a heavy PDF that have more pixels than print needs to print quality.
  * LibreOffice can do that too, but on one core, and anew on each page that shows the picture.
  */
 export async function shrinkOversizePictures(pdf, job, onProgress) {

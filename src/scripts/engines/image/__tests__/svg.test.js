@@ -16,7 +16,7 @@ const svg = (attributes, content = '') =>
 /** A page that fills each drawing with the byte that `shadeOf` gives for its text. */
 function pageThatDraws(shadeOf = () => 0) {
     const asked = []
-    async function drawSvg({ svg: blob, width, height }) {
+    async function drawSvg({ layers: [blob], width, height }) {
         asked.push(await blob.text())
         return new Uint8Array(4 * width * height).fill(shadeOf(asked.at(-1)))
     }

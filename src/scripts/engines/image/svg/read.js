@@ -2,6 +2,7 @@ import { Failure } from '../../../files/failure.js'
 import { withoutIdleAlpha } from '../colours.js'
 import { imageOfPixels } from '../pixels.js'
 import { longerSide, scaled } from '../size.js'
+import { layersOf } from './layers.js'
 import { measure } from './measure.js'
 import { rootOf, textOf } from './root.js'
 
@@ -25,11 +26,17 @@ export async function drawingOf(root, { viewBox, size }, job) {
     // Markup that was copied out of a web page lacks what HTML supplies by itself
     const missing = Object.entries(NAMESPACES).filter(([name]) => !root.attributes[name])
     const style = `${root.attributes.style ?? ''};width:${width}px;height:${height}px;max-width:none;max-height:none`
-    const text = root
-        .withAttributes({ ...Object.fromEntries(missing), width, height, viewBox, style })
-        .replaceAll('&nbsp;', '&#160;')
-    const svg = new Blob([text], { type: 'image/svg+xml' })
-    return { data: await job.page.drawSvg({ svg, width, height }), width, height }
+    const text = root.withAttributes({
+        ...Object.fromEntries(missing),
+        width,
+        height,
+        viewBox,
+        style,
+    })
+    const layers = layersOf(text, root.start).map(
+        (layer) => new Blob([layer.replaceAll('&nbsp;', '&#160;')], { type: 'image/svg+xml' }),
+    )
+    return { data: await job.page.drawSvg({ layers, width, height }), width, height }
 }
 
 /** A drawing that states no extent gets the one that its ink shows. */

@@ -16,7 +16,7 @@ export function textOf(bytes) {
     return text.replace(/^\s*<\?xml\s[^>]*>/, '')
 }
 
-/** The root element's attributes, and `withAttributes(changes)` for the text with others. */
+/** The root element's `start` and `attributes`, and `withAttributes(changes)` for the text with others. */
 export function rootOf(text) {
     let found
     for (found of text.matchAll(COMMENT_OR_ROOT)) if (found[1]) break
@@ -25,6 +25,7 @@ export function rootOf(text) {
 
     const quoted = Array.from(written.matchAll(ATTRIBUTE), ([, key, value]) => [key, value])
     return {
+        start: found.index,
         attributes: Object.fromEntries(quoted.map(([key, value]) => [key, value.slice(1, -1)])),
         withAttributes(changes) {
             const changed = Object.entries(changes).map(([key, value]) => [

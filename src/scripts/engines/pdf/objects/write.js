@@ -119,5 +119,5 @@ export function writePdf({ root, info, id, version, lock }, { packed = true, eff
     const addCrossReferences = packed ? addCrossReferenceStream : addCrossReferenceTable
     addCrossReferences(output, trailer, refer)
     output.add(`startxref\n${start}\n%%EOF\n`)
-    return new Blob(output.parts)
+    return new Blob(output.parts, { type: 'application/pdf' })
 }

@@ -1,6 +1,6 @@
 import { useState } from 'react'
 import { useTranslation } from 'react-i18next'
-import { BlobPicture } from './BlobPicture.jsx'
+import { Picture } from './Picture.jsx'
 import { usePreview } from './usePreview.js'
 
 /** The original laid over the result, with a slider that moves the edge between them. */
@@ -14,9 +14,9 @@ export function Comparison({ entry: { file, facts, password }, output, pages }) 
 
     return (
         <div className="comparison" style={{ '--edge': `${percent}%` }}>
-            <BlobPicture blob={after.pictures[0]} alt={t('results.compare.after')} />
-            <BlobPicture
-                blob={before.pictures[0]}
+            <Picture source={after.pictures[0]} alt={t('results.compare.after')} />
+            <Picture
+                source={before.pictures[0]}
                 alt={t('results.compare.before')}
                 className="comparison-before"
             />

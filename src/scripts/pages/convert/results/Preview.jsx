@@ -1,14 +1,14 @@
 import { useTranslation } from 'react-i18next'
 import { extensionOf } from '../../../files/names.js'
-import { BlobPicture } from './BlobPicture.jsx'
+import { Picture } from './Picture.jsx'
 import { usePreview } from './usePreview.js'
 
 function Pictures({ pictures, label }) {
     const { t } = useTranslation()
     return pictures.map((picture, index) => (
-        <BlobPicture
+        <Picture
             key={index}
-            blob={picture}
+            source={picture}
             alt={pictures.length > 1 ? t('results.page', { number: index + 1 }) : label}
         />
     ))

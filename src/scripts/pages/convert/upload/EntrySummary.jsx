@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next'
 import { FileSummary } from '../../../components/FileSummary.jsx'
-import { BlobPicture } from '../results/BlobPicture.jsx'
+import { Picture } from '../results/Picture.jsx'
 import { usePreview } from '../results/usePreview.js'
 
 /** A chosen file with its page count and, where that costs no further engine, its thumbnail. */
@@ -16,7 +16,7 @@ export function EntrySummary({ entry: { file, facts, password }, status, childre
     return (
         <FileSummary
             file={file}
-            thumbnail={preview && <BlobPicture blob={preview.pictures[0]} alt="" />}
+            thumbnail={preview && <Picture source={preview.pictures[0]} alt="" />}
             extent={facts?.pages > 1 && t('upload.pages', { count: facts.pages })}
             status={status}
         >
