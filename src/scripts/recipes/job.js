@@ -1,7 +1,7 @@
 import { findTool } from '../catalogue/tools.js'
 import { spread } from './spread.js'
 
-const REPORT_EVERY_MS = 30
+const REPORT_EVERY_MS = 100
 
 /**
  * What a recipe and its engines get to work with. `page` holds the services that only the page can

@@ -124,6 +124,13 @@ describe('Office', () => {
         await expect(check(format, streams)).rejects.toMatchObject(DAMAGED)
     })
 
+    test('a .ppt that does not say where its last save is counts as whole', async () => {
+        const streams = { ...pptStreams([]), 'Current User': Buffer.from('Guest') }
+        const file = compoundFile('talk.ppt', streams)
+        const facts = await inspectWith('powerpoint-to-pdf', file, { page: { startOffice() {} } })
+        expect(facts).toMatchObject({ format: 'ppt', locked: false })
+    })
+
     test('a .docx whose picture fails its checksum does not become a page without it', async () => {
         const related = {
             photo: { name: 'media/photo.jpg', data: await saved(largePhoto, '.jpg') },

@@ -6,26 +6,30 @@ const MOST_COLOURS = 256
 // Enough to hide the steps in a sky. More only adds grain and bytes
 const DITHER = 0.7
 const HASH_BITS = 14
+const GOLDEN_RATIO = 0x9e3779b1 | 0
+// Every clear pixel counts as 0, so none has this value
+const NO_COLOUR = 1
 const PIXELS_PER_READ = 1 << 20
 // A palette that is chosen from so many of a photo's pixels is as good as one from all of them
 const SAMPLE_PIXELS = 250_000
 
 /**
  * Numbers the pixels' colours, adding new ones to `colours`, and gives false once that is full. A
- * Map is too slow to ask for every pixel, so `slots` holds the indices by a hash of their colours.
+ * Map is too slow to ask for every pixel, so `slots` holds pairs of colour and number by a hash.
  */
 function indexPixels(samples, bands, { colours, slots }, indices) {
-    for (let at = 0, pixel = 0; at < samples.length; at += bands) {
+    const count = samples.length / bands
+    for (let pixel = 0, at = 0; pixel < count; pixel++, at += bands) {
         const alpha = bands === 4 ? samples[at + 3] : 255
         const rgb = samples[at] | (samples[at + 1] << 8) | (samples[at + 2] << 16)
-        const colour = alpha && rgb | (alpha << 24)
-        let slot = Math.imul(colour, 0x9e3779b1) >>> (32 - HASH_BITS)
-        while (slots[slot] >= 0 && colours[slots[slot]] !== colour) slot = (slot + 1) % slots.length
-        if (slots[slot] < 0) {
+        const colour = alpha === 0 ? 0 : rgb | (alpha << 24)
+        let slot = (Math.imul(colour, GOLDEN_RATIO) >>> (32 - HASH_BITS)) << 1
+        while (slots[slot] !== colour && slots[slot] !== NO_COLOUR) slot += 2
+        if (slots[slot] === NO_COLOUR) {
             if (colours.length === MOST_COLOURS) return false
-            slots[slot] = colours.push(colour) - 1
+            slots.set([colour, colours.push(colour) - 1], slot)
         }
-        indices[pixel++] = slots[slot]
+        indices[pixel] = slots[slot + 1]
     }
     return true
 }
@@ -44,7 +48,10 @@ function* stripsOf(image) {
 export function exactPalette(image) {
     const { width, height, bands } = image
     const indices = new Uint8Array(width * height)
-    const found = { colours: [], slots: new Int16Array(1 << HASH_BITS).fill(-1) }
+    const found = {
+        colours: [],
+        slots: new Int32Array(2 * (2 ** HASH_BITS + MOST_COLOURS)).fill(NO_COLOUR),
+    }
     for (const { top, samples } of stripsOf(image))
         if (!indexPixels(samples, bands, found, indices.subarray(top * width))) return null
     const samplesOf = (colour) => [0, 8, 16, 24].map((shift) => (colour >>> shift) & 0xff)

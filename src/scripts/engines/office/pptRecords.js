@@ -2,7 +2,13 @@
 import { viewOf } from './compound.js'
 
 export const HEADER_BYTES = 8
-export const EDIT = { previousAt: 16, directoryAt: 20, lockIdAt: 36, unlockedLength: 28 }
+export const EDIT = {
+    type: 4085,
+    previousAt: 16,
+    directoryAt: 20,
+    lockIdAt: 36,
+    unlockedLength: 28,
+}
 const CURRENT_EDIT_AT = 16
 
 export const typeOf = (record) => viewOf(record).getUint16(2, true)
@@ -23,6 +29,11 @@ export function readDirectory(record) {
     return positions
 }
 
-export function lastEditAt(compound) {
-    return viewOf(compound.read('Current User')).getUint32(CURRENT_EDIT_AT, true)
+/** Null where the file does not say, and LibreOffice will search for it. */
+export function lastEditAt(compound, main) {
+    const user = compound.read('Current User') ?? []
+    const start =
+        user.length >= CURRENT_EDIT_AT + 4 && viewOf(user).getUint32(CURRENT_EDIT_AT, true)
+    const edit = main.subarray(start || main.length)
+    return edit.length >= HEADER_BYTES && typeOf(edit) === EDIT.type ? start : null
 }

@@ -28,7 +28,7 @@
  * Lengths are in points and colours are six hexadecimal digits.
  */
 
-export const PLAIN = Object.freeze({})
+const PLAIN = Object.freeze({})
 
 export const textRun = (text, format = PLAIN) => ({ type: 'text', text, format })
 

@@ -14,6 +14,7 @@ import {
 } from '../../../../../test/fixtures/pictures.js'
 import { apng, tiffOf, tiffPage } from '../../../../../test/fixtures/picturesByHand.js'
 import { run } from '../../../../../test/runPictureTool.js'
+import { createDitherer } from '../dither.js'
 
 const LOOSELY_PACKED = { jpg: '.jpg[Q=98]', png: '.png', webp: '.webp[Q=100]', tiff: '.tif' }
 
@@ -186,4 +187,20 @@ describe('targetKb', () => {
         expect(codes).toEqual(['scaledToFit', 'targetMissed'])
         expect(await look(bytes)).toMatchObject({ pages: 4, width: 64 })
     })
+})
+
+test('a large photo keeps its look with a palette that was chosen from a sample', async () => {
+    const source = await saved((vips) => photo(vips).replicate(5, 6), '.png[compression=0]')
+    const { bytes } = await compress(source)
+    expect(bytes.length).toBeLessThan(source.length / 4)
+    expect(await difference(source, bytes)).toBeLessThan(10)
+})
+
+test('an even shade between two colours of a palette becomes a mix of both', () => {
+    const ditherRow = createDitherer([Array(3).fill(100), Array(3).fill(120)], 100, 1)
+    const indices = new Uint8Array(100)
+    for (let row = 0; row < 20; row++) ditherRow(new Uint8Array(300).fill(108), indices)
+    const lighter = indices.filter(Boolean).length
+    expect(lighter).toBeGreaterThan(10)
+    expect(lighter).toBeLessThan(50)
 })

@@ -1,27 +1,23 @@
-import { hasHole } from '../../holes.js'
+import { hasHole, isHoleAt } from '../../holes.js'
 import { openCompound, viewOf } from '../compound.js'
 import { readDocHeader } from '../docHeader.js'
 
-// Where the header tells the start and length of each list in the table stream. Unlike the styles,
-// none of these has room for a run of zeros.
-const LISTS_AT = {
-    sections: 0xca,
-    runPages: 0xfa,
-    paragraphPages: 0x102,
-    fonts: 0x112,
-    fields: 0x11a,
-    pieces: 0x1a2,
-    shapes: 0x1da,
-}
-const STYLES_AT = 0xa2
-// The levels of numbered lists stand between these two, and count to neither
-const NUMBERING_AT = [0x2e2, 0x2ea]
+// Where the header [MS-DOC] tells the start and length of a list in the table stream
+const AT = { styles: 0xa2, runPages: 0xfa, paragraphPages: 0x102, pieces: 0x1a2, numberings: 0x2e2 }
+// Sections, fonts, fields and shapes, like these three, have no room for a run of zeros
+const DENSE_LISTS_AT = [0xca, 0x112, 0x11a, 0x1da, AT.runPages, AT.paragraphPages, AT.pieces]
 const WORD_95_TEXT_AT = [0x18, 0x1c]
+
 const PIECES = { formatsTag: 1, tag: 2, headerBytes: 5, bytes: 8, placeAt: 2, isNarrow: 0x40000000 }
-const LEAST_LIST_BYTES = 8
+const NUMBERING = { bytes: 28, flagsAt: 26, hasOneLevel: 1, levels: 9 }
+const LEVEL = { headerBytes: 28, formatLengthsAt: 24 }
+const EMPTY_LIST_BYTES = 8
 const PAGE_BYTES = 512
 
+const shortAt = (bytes, at) => bytes[at] | (bytes[at + 1] << 8)
 const wordAt = (bytes, at) => viewOf(bytes).getUint32(at, true)
+
+const isLost = (list) => hasHole(list) || (list.length > EMPTY_LIST_BYTES && !list.some(Boolean))
 
 /** A list holds the bounds of its items, and then the items. -> [{ length, item }] */
 function itemsOf(list, itemBytes) {
@@ -34,7 +30,7 @@ function itemsOf(list, itemBytes) {
 
 /** The stretches of the main stream that hold the text. */
 function textPieces(main, list) {
-    while (list[0] === PIECES.formatsTag) list = list.subarray(3 + viewOf(list).getUint16(1, true))
+    while (list[0] === PIECES.formatsTag) list = list.subarray(3 + shortAt(list, 1))
     if (list[0] !== PIECES.tag) return []
     return itemsOf(list.subarray(PIECES.headerBytes), PIECES.bytes).map(({ length, item }) => {
         const place = wordAt(item, PIECES.placeAt)
@@ -44,33 +40,46 @@ function textPieces(main, list) {
     })
 }
 
-/** A page of formats ends with their number, which is never none. */
-const isLostPage = (main, number) => main[(number + 1) * PAGE_BYTES - 1] === 0
-
-/** The styles follow a header of stated length, which may be mostly zeros. */
+/** Each style follows its length. Zeros read as unused ones, which then end before the list does. */
 function lacksStyles(list) {
-    const headerBytes = list[0] + 256 * list[1]
-    return headerBytes === 0 || hasHole(list.subarray(headerBytes))
+    let end = 2 + shortAt(list, 0)
+    for (let left = shortAt(list, 2); left > 0; left--) end += 2 + shortAt(list, end)
+    return (
+        list.length > 0 && (!shortAt(list, 0) || (hasHole(list) && end + PAGE_BYTES < list.length))
+    )
+}
+
+/** The levels of all numbered lists follow those lists, each as its header, formats and label. */
+function lacksLevels(rest) {
+    const count = shortAt(rest, 0)
+    let end = 2 + count * NUMBERING.bytes
+    for (let index = 0; index < count; index++) {
+        const flags = rest[2 + index * NUMBERING.bytes + NUMBERING.flagsAt]
+        for (let left = flags & NUMBERING.hasOneLevel ? 1 : NUMBERING.levels; left > 0; left--) {
+            const [first = 0, second = 0] = rest.subarray(end + LEVEL.formatLengthsAt)
+            end += LEVEL.headerBytes + first + second
+            end += 2 + 2 * shortAt(rest, end)
+        }
+    }
+    return hasHole(rest.subarray(0, end))
 }
 
 export function surveyDoc(bytes) {
     const compound = openCompound(bytes)
     const main = compound.read('WordDocument')
     const { version, tableName } = readDocHeader(main)
-    const between = (stream, places) => stream.subarray(...places.map((at) => wordAt(main, at)))
-    if (version === 'word95') return { isHoled: hasHole(between(main, WORD_95_TEXT_AT)) }
+    if (version === 'word95')
+        return { isHoled: hasHole(main.subarray(...WORD_95_TEXT_AT.map((at) => wordAt(main, at)))) }
 
     const table = compound.read(tableName)
-    const listAt = (at) => table.subarray(wordAt(main, at)).subarray(0, wordAt(main, at + 4))
-    const isLost = (list) =>
-        hasHole(list) || (list.length > LEAST_LIST_BYTES && !list.some(Boolean))
-    const lists = Object.values(LISTS_AT).map(listAt)
-    if (listAt(NUMBERING_AT[0]).length) lists.push(between(table, NUMBERING_AT))
-    if (lists.some(isLost) || lacksStyles(listAt(STYLES_AT))) return { isHoled: true }
-
-    const lacksText = textPieces(main, listAt(LISTS_AT.pieces)).some(hasHole)
-    const lacksFormats = [LISTS_AT.runPages, LISTS_AT.paragraphPages]
-        .flatMap((at) => itemsOf(listAt(at), 4))
-        .some(({ item }) => isLostPage(main, wordAt(item, 0)))
-    return { isHoled: lacksText || lacksFormats, pictureStreams: [main, compound.read('Data')] }
+    const from = (at) => table.subarray(wordAt(main, at))
+    const listAt = (at) => from(at).subarray(0, wordAt(main, at + 4))
+    const formatPages = [AT.runPages, AT.paragraphPages].flatMap((at) => itemsOf(listAt(at), 4))
+    const isHoled =
+        DENSE_LISTS_AT.map(listAt).some(isLost) ||
+        textPieces(main, listAt(AT.pieces)).some(hasHole) ||
+        formatPages.some(({ item }) => isHoleAt(main, wordAt(item, 0) * PAGE_BYTES)) ||
+        lacksStyles(listAt(AT.styles)) ||
+        (listAt(AT.numberings).length > 0 && lacksLevels(from(AT.numberings)))
+    return { isHoled, pictureStreams: [main, compound.read('Data')] }
 }

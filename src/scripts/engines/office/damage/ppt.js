@@ -1,3 +1,4 @@
+import { holesIn } from '../../holes.js'
 import { openCompound, viewOf } from '../compound.js'
 import {
     bodyOf,
@@ -18,10 +19,16 @@ function* recordsIn(bytes) {
     }
 }
 
-/** No record has the type 0. */
-function isHoled(record) {
-    if (!isContainer(record)) return !typeOf(record)
-    for (const child of recordsIn(bodyOf(record))) if (isHoled(child)) return true
+/** Whether a record of the main stream, or one inside it, starts in a hole. */
+function isHoled(record, holes) {
+    const at = record.byteOffset
+    if (!isContainer(record))
+        return (
+            record.length >= HEADER_BYTES &&
+            !typeOf(record) &&
+            holes.some(({ start, end }) => start <= at && at + HEADER_BYTES <= end)
+        )
+    for (const child of recordsIn(bodyOf(record))) if (isHoled(child, holes)) return true
     return false
 }
 
@@ -49,7 +56,11 @@ function lacksPicture(pictures = []) {
 export function surveyPpt(bytes) {
     const compound = openCompound(bytes)
     const [main, pictures] = ['PowerPoint Document', 'Pictures'].map(compound.read)
-    const positions = livePositions(main, lastEditAt(compound))
-    const lacksObject = !positions || positions.some((at) => isHoled(main.subarray(at)))
+    const lastEdit = lastEditAt(compound, main)
+    const positions = lastEdit
+        ? livePositions(main, lastEdit)
+        : Array.from(recordsIn(main), (record) => record.byteOffset)
+    const holes = holesIn(main)
+    const lacksObject = !positions || positions.some((at) => isHoled(main.subarray(at), holes))
     return { isHoled: lacksObject || lacksPicture(pictures), pictureStreams: [pictures] }
 }

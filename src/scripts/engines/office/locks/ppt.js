@@ -45,8 +45,9 @@ function decryptPictures(stream, decrypt) {
 export function decryptPpt(bytes, findKey) {
     const compound = openCompound(bytes)
     const main = compound.read('PowerPoint Document')
-    const edit = main.subarray(lastEditAt(compound))
-    if (lengthOf(edit) <= EDIT.unlockedLength) return null
+    const editAt = lastEditAt(compound, main)
+    const edit = editAt && main.subarray(editAt)
+    if (!edit || lengthOf(edit) <= EDIT.unlockedLength) return null
 
     const editView = viewOf(edit)
     const positions = readDirectory(main.subarray(editView.getUint32(EDIT.directoryAt, true)))
