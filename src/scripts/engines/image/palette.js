@@ -10,7 +10,7 @@ const GOLDEN_RATIO = 0x9e3779b1 | 0
 // Every clear pixel counts as 0, so none has this value
 const NO_COLOUR = 1
 const PIXELS_PER_READ = 1 << 20
-// A palette that is chosen from so many of a photo's pixels is as good as one from all of them
+// A palette that is chosen from so many of a photo's pixels is nearly as good as one from all
 const SAMPLE_PIXELS = 250_000
 
 /**

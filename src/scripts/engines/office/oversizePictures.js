@@ -17,7 +17,7 @@ function isOversize({ source: { width, height, shown } }) {
 }
 
 /**
- * Brings the pictures of a heavy PDF that have more pixels than print needs to print quality.
+ * In a heavy PDF, codes anew for print each picture that is finer than print needs.
  * LibreOffice can do that too, but on one core, and anew on each page that shows the picture.
  */
 export async function shrinkOversizePictures(pdf, job, onProgress) {

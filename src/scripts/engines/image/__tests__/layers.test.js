@@ -18,9 +18,12 @@ test('layers hold every shape once and in order, inside its groups', () => {
         expect(parseXml(layer).children.map(({ attributes }) => attributes.fill)).toEqual(['red'])
 })
 
-test('what is referred to is defined in every layer, and painted in one', () => {
-    const pin = '<circle id="größe"/>'
-    const layers = cut(`${pin}${shapes(0, 8000)}<use href="#gr%C3%B6%C3%9Fe"/>`)
+test.each([
+    ['größe 2', 'gr%C3%B6%C3%9Fe%202'],
+    ['&#1092;', '&#1092;'],
+])('%s, which is referred to, is defined in every layer and painted in one', (id, reference) => {
+    const pin = `<circle id="${id}"/>`
+    const layers = cut(`${pin}${shapes(0, 8000)}<use href="#${reference}"/>`)
     expect(layers[0]).toContain(`<svg>${pin}`)
     for (const layer of layers.slice(1)) expect(layer).toContain(`<defs>${pin}</defs>`)
 })

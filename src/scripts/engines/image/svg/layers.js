@@ -2,11 +2,13 @@
 // drawings of their own that give the same picture when they are painted one over the other.
 
 const LAYER_LENGTH = 100_000
+const DEEPEST_CUT = 32
 
 const TOKEN =
     /<!--[^]*?-->|<!\[CDATA\[[^]*?\]\]>|<\?[^]*?\?>|<(\/?)([\w:.-]+)(?:[^<>"']|"[^"]*"|'[^']*')*>/g
-const REFERENCE = /(?:url\(\s*(?:["']|&\w+;)?|href\s*=\s*["']\s*)#([^\s"')&]+)/g
-const ID = /\sid\s*=\s*["']([^\s"')&]+)/g
+// Ids are compared only up to their first space or entity, which can be spelled in several ways
+const REFERENCE = /(?:url\(\s*(?:["']|&\w+;)?|href\s*=\s*["']\s*)#([^\s"')&]*)/g
+const ID = /\sid\s*=\s*["']([^\s"')&]*)/g
 const STYLESHEET = /<(?:\w+:)?style\b[^>]*>([^]*?)<\//g
 
 // What makes the look of one element depend on others: anywhere, by a stylesheet, or in one group
@@ -17,6 +19,7 @@ const TIES_BY_STYLE =
 const TIES_GROUP =
     /(?<![-\w])(opacity\s*[:=](?!\s*["']?1["';])|filter|mask|background|clip-path\s*[:=](?!\s*["']?url))/
 
+const unescaped = (id) => new URLSearchParams(`=${id}`).get('')
 const matchesOf = (text, pattern) => Array.from(text.matchAll(pattern), ([, part]) => part)
 
 /**
@@ -36,7 +39,7 @@ function partsOf(text, start, canCut) {
             if (name !== group?.name) return null
             group = group.group
             if (!group) return parts
-        } else if (!depth && opens && name === (group ? 'g' : 'svg') && canCut(tag)) {
+        } else if (!depth && opens && name === (group ? 'g' : 'svg') && canCut(tag, group)) {
             group = { opening: tag, name, group }
         } else {
             if (!group) return null
@@ -91,10 +94,12 @@ export function layersOf(text, rootAt) {
     if (matchesOf(text, STYLESHEET).some((sheet) => TIES_BY_STYLE.test(sheet))) return [text]
 
     const referred = new Set(
-        matchesOf(text, REFERENCE).flatMap((id) => [id, new URLSearchParams(`=${id}`).get('')]),
+        matchesOf(text, REFERENCE).flatMap((id) => [id, unescaped(id).split(' ')[0]]),
     )
     const isReferred = (markup) => matchesOf(markup, ID).some((id) => referred.has(id))
-    const parts = partsOf(text, rootAt, (tag) => !TIES_GROUP.test(tag) && !isReferred(tag))
+    const canCut = (tag, group) =>
+        !TIES_GROUP.test(tag) && !isReferred(tag) && lineageOf(group).length < DEEPEST_CUT
+    const parts = partsOf(text, rootAt, canCut)
     if (!parts?.length) return [text]
 
     // Every layer gets these, and those that it does not paint itself as mere definitions
