@@ -2,6 +2,7 @@
 import { isCompound, openCompound, viewOf } from './compound.js'
 
 export const RECORD_HEADER = 4
+export const END_OF_PART = 0x0a
 
 /** -> { stream, save(stream) }, where `save` gives the bytes of the whole file. */
 export function openWorkbookStream(bytes) {

@@ -31,7 +31,7 @@ export { viewOf }
 
 export const isCompound = (bytes) => bytes[0] === 0xd0
 
-const wordAt = (bytes, at) => viewOf(bytes).getUint32(at, true)
+export const wordAt = (bytes, at) => viewOf(bytes).getUint32(at, true)
 const wordsOf = (bytes) => new Uint32Array(new Uint8Array(bytes).buffer, 0, bytes.length >> 2)
 const isSector = (number) => number <= LAST_SECTOR_NUMBER
 

@@ -1,5 +1,5 @@
 // A .ppt holds nested records [MS-PPT]. Each save adds an edit, with a directory of what it wrote.
-import { viewOf } from './compound.js'
+import { viewOf, wordAt } from './compound.js'
 
 export const HEADER_BYTES = 8
 export const EDIT = {
@@ -9,10 +9,12 @@ export const EDIT = {
     lockIdAt: 36,
     unlockedLength: 28,
 }
+// A picture's record [MS-ODRAW], which is the same in a .doc
+export const PICTURE = { hasSecondId: 0x10, idBytes: 16, metafileHeaderBytes: 34 }
 const CURRENT_EDIT_AT = 16
 
 export const typeOf = (record) => viewOf(record).getUint16(2, true)
-export const lengthOf = (record) => viewOf(record).getUint32(4, true)
+export const lengthOf = (record) => wordAt(record, 4)
 export const bodyOf = (record) => record.subarray(HEADER_BYTES, HEADER_BYTES + lengthOf(record))
 
 /** The position of each object by its id. The directory holds runs of ids that follow each other. */
@@ -32,8 +34,7 @@ export function readDirectory(record) {
 /** Null where the file does not say, and LibreOffice will search for it. */
 export function lastEditAt(compound, main) {
     const user = compound.read('Current User') ?? []
-    const start =
-        user.length >= CURRENT_EDIT_AT + 4 && viewOf(user).getUint32(CURRENT_EDIT_AT, true)
+    const start = user.length >= CURRENT_EDIT_AT + 4 && wordAt(user, CURRENT_EDIT_AT)
     const edit = main.subarray(start || main.length)
     return edit.length >= HEADER_BYTES && typeOf(edit) === EDIT.type ? start : null
 }

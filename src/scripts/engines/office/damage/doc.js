@@ -1,5 +1,5 @@
 import { hasHole, isHoleAt } from '../../holes.js'
-import { openCompound, viewOf } from '../compound.js'
+import { openCompound, wordAt } from '../compound.js'
 import { readDocHeader } from '../docHeader.js'
 
 // Where the header [MS-DOC] tells the start and length of a list in the table stream
@@ -15,7 +15,6 @@ const EMPTY_LIST_BYTES = 8
 const PAGE_BYTES = 512
 
 const shortAt = (bytes, at) => bytes[at] | (bytes[at + 1] << 8)
-const wordAt = (bytes, at) => viewOf(bytes).getUint32(at, true)
 
 const isLost = (list) => hasHole(list) || (list.length > EMPTY_LIST_BYTES && !list.some(Boolean))
 

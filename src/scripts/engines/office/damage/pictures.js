@@ -1,5 +1,6 @@
 import { SIGNATURE_BYTES, signatureOf } from '../../../files/signatures.js'
 import { viewOf } from '../compound.js'
+import { bodyOf, HEADER_BYTES, PICTURE } from '../pptRecords.js'
 
 // A picture's record [MS-ODRAW] opens with one of these words, which is 0x10 more before a second id
 const FORMATS = {
@@ -9,15 +10,15 @@ const FORMATS = {
     0xf01d6e20: 'jpg',
     0xf01e6e00: 'png',
 }
-const HAS_SECOND_ID = 0x10
-const HEADER_BYTES = 8
-const ID_BYTES = 16
-const METAFILE = { headerBytes: 34, codingAt: 32, deflated: 0 }
+const METAFILE = { codingAt: 32, deflated: 0 }
 
 /** What follows a picture's ids and header, if that is of the format that it should be. */
 function dataOf(rest, format) {
     if (format === 'deflated')
-        return rest[METAFILE.codingAt] === METAFILE.deflated && rest.subarray(METAFILE.headerBytes)
+        return (
+            rest[METAFILE.codingAt] === METAFILE.deflated &&
+            rest.subarray(PICTURE.metafileHeaderBytes)
+        )
     return signatureOf(rest.subarray(1, 1 + SIGNATURE_BYTES)) === format && rest.subarray(1)
 }
 
@@ -27,11 +28,11 @@ export function picturesIn(stream) {
     const pictures = []
     for (let at = 0; at + HEADER_BYTES <= stream.length; at++) {
         if (stream[at + 3] !== 0xf0) continue
-        const secondId = stream[at] & HAS_SECOND_ID
+        const secondId = stream[at] & PICTURE.hasSecondId
         const format = FORMATS[view.getUint32(at, true) - secondId]
         if (!format) continue
-        const body = stream.subarray(at + HEADER_BYTES).subarray(0, view.getUint32(at + 4, true))
-        const bytes = dataOf(body.subarray((secondId ? 2 : 1) * ID_BYTES), format)
+        const body = bodyOf(stream.subarray(at))
+        const bytes = dataOf(body.subarray((secondId ? 2 : 1) * PICTURE.idBytes), format)
         if (!bytes) continue
         pictures.push({ bytes, format })
         at += body.length

@@ -1,5 +1,5 @@
 import { holesIn } from '../../holes.js'
-import { openCompound, viewOf } from '../compound.js'
+import { openCompound, wordAt } from '../compound.js'
 import {
     bodyOf,
     EDIT,
@@ -37,7 +37,7 @@ function livePositions(main, lastEdit) {
     const positions = new Map()
     const edits = new Set([lastEdit])
     for (const start of edits) {
-        const field = (at) => viewOf(main).getUint32(start + at, true)
+        const field = (at) => wordAt(main, start + at)
         const directory = field(EDIT.directoryAt)
         if (!directory || !typeOf(main.subarray(directory))) return null
         for (const [id, position] of readDirectory(main.subarray(directory)))

@@ -1,7 +1,5 @@
 import { isHoleAt } from '../../holes.js'
-import { openWorkbookStream, recordsOf } from '../biff.js'
-
-const END_OF_PART = 0x0a
+import { END_OF_PART, openWorkbookStream, recordsOf } from '../biff.js'
 
 /** Zeros read as empty records of the type 0. Only after the end of a sheet are they padding. */
 export function surveyXls(bytes) {

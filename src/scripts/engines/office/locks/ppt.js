@@ -6,6 +6,7 @@ import {
     HEADER_BYTES,
     lastEditAt,
     lengthOf,
+    PICTURE,
     readDirectory,
     typeOf,
 } from '../pptRecords.js'
@@ -13,8 +14,6 @@ import { rc4Lock } from './rc4.js'
 
 const PICTURE_ENTRY = { type: 0xf007, fields: [1, 1, 16, 2, 4, 4, 4, 1, 1, 1, 1], nameLength: 8 }
 const METAFILE_TYPES = [0xf01a, 0xf01b, 0xf01c]
-const METAFILE_HEADER_BYTES = 34
-const PICTURE_ID_BYTES = 16
 
 function decryptPictures(stream, decrypt) {
     let at = 0
@@ -33,10 +32,10 @@ function decryptPictures(stream, decrypt) {
             field(PICTURE_ENTRY.fields.map(field)[PICTURE_ENTRY.nameLength][0])
             continue
         }
-        const hasSecondId = header[0] & 0x10
-        field(PICTURE_ID_BYTES)
-        if (hasSecondId) field(PICTURE_ID_BYTES)
-        field(METAFILE_TYPES.includes(type) ? METAFILE_HEADER_BYTES : 1)
+        const hasSecondId = header[0] & PICTURE.hasSecondId
+        field(PICTURE.idBytes)
+        if (hasSecondId) field(PICTURE.idBytes)
+        field(METAFILE_TYPES.includes(type) ? PICTURE.metafileHeaderBytes : 1)
         field(end - at)
     }
     return stream

@@ -1,10 +1,10 @@
 // [MS-XLS] 2.2.10: the bodies of the records are encrypted, and their types and lengths are not.
-import { openWorkbookStream, RECORD_HEADER, recordsOf } from '../biff.js'
+import { END_OF_PART, openWorkbookStream, RECORD_HEADER, recordsOf } from '../biff.js'
 import { viewOf } from '../compound.js'
 import { decryptBlocks, rc4Lock } from './rc4.js'
 import { rotateLeft, xorLock } from './xor.js'
 
-const RECORDS = { end: 0x0a, lock: 0x2f, sheet: 0x85, meaningless: 0x1c0 }
+const RECORDS = { lock: 0x2f, sheet: 0x85, meaningless: 0x1c0 }
 const NEVER_ENCRYPTED = [0x809, 0x2f, 0xe1, 0x138, 0x194, 0x195, 0x196]
 const SHEET_POSITION_BYTES = 4
 const LONGEST_XOR_LOCK = 6
@@ -13,7 +13,7 @@ const BLOCK_BYTES = 1024
 function findLock(stream) {
     for (const record of recordsOf(stream)) {
         if (record.type === RECORDS.lock) return record
-        if (record.type === RECORDS.end) break
+        if (record.type === END_OF_PART) break
     }
     return null
 }

@@ -1,5 +1,6 @@
 import { latin1fromString } from '@exodus/bytes/single-byte.js'
 import { zlib } from 'libdeflate'
+import { typeOfFormat } from '../../../files/types.js'
 import { totalLength } from '../../image/binary.js'
 import { indirect, isIndirect, isStream, listOf, Stream } from './model.js'
 import { spell } from './syntax.js'
@@ -119,5 +120,5 @@ export function writePdf({ root, info, id, version, lock }, { packed = true, eff
     const addCrossReferences = packed ? addCrossReferenceStream : addCrossReferenceTable
     addCrossReferences(output, trailer, refer)
     output.add(`startxref\n${start}\n%%EOF\n`)
-    return new Blob(output.parts, { type: 'application/pdf' })
+    return new Blob(output.parts, { type: typeOfFormat('pdf') })
 }
