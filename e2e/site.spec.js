@@ -70,15 +70,15 @@ test('the build holds no stand-in', async ({ page }) => {
 test('the keyboard alone converts a file, really, even where the address asks for the simulation', async ({
     page,
 }) => {
+    // Playwright takes a moment to start catching choosers, and a key press does not wait for that
+    const choosing = page.waitForEvent('filechooser')
     await open(page, '/convert/jpg-to-png?converter=simulated')
     await page.keyboard.press('Tab')
     await expect(page.getByRole('link', { name: 'Skip to content' })).toBeInViewport()
     for (const key of ['Enter', 'Tab', 'Tab', 'Tab']) await page.keyboard.press(key)
 
-    const [chooser] = await Promise.all([
-        page.waitForEvent('filechooser'),
-        page.keyboard.press('Space'),
-    ])
+    await page.keyboard.press('Space')
+    const chooser = await choosing
     const { name, buffer } = await photo('beach.jpg')
     await chooser.setFiles({ name, mimeType: 'image/jpeg', buffer: Buffer.from(buffer) })
     await expect(convertButton(page)).toBeEnabled()
